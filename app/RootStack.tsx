@@ -1,6 +1,6 @@
 import { createStackNavigator } from '@react-navigation/stack';
-import { CompareScreen } from './album/CompareScreen';
-import { ViewerScreen } from './album/ViewerScreen';
+import { CompareScreen } from './compare/CompareScreen';
+import { ViewerScreen } from './photos/ViewerScreen';
 import { STACK_OPTIONS } from './components/Screen';
 import { CustomerFormScreen } from './customers/CustomerFormScreen';
 import { Home } from './Home';

@@ -3,9 +3,9 @@ import { customerLabel, UNASSIGNED } from '../../src/helpers/labels';
 import { useCustomer } from '../../src/providers/records/customerHooks';
 import type { PhotoFilter } from '../../src/types/records';
 import { Toggle, ToggleRow } from '../components/Buttons';
-import { CustomerPicker } from '../components/CustomerPicker';
+import { CustomerPicker } from '../customers/CustomerPicker';
 import { Message } from '../components/Message';
-import { PhotoBrowser } from '../components/PhotoBrowser';
+import { PhotoBrowser } from '../photos/PhotoBrowser';
 
 export function AlbumScreen() {
   const [chosen, setChosen] = useState<PhotoFilter>('all');

@@ -4,9 +4,9 @@ import { customerLabel, photoCountLabel } from '../../src/helpers/labels';
 import { useServices } from '../../src/providers/context';
 import { useCustomer } from '../../src/providers/records/customerHooks';
 import type { Customer } from '../../src/types/records';
-import { DeleteDialog } from '../components/DeleteDialog';
+import { DeleteDialog } from '../photos/DeleteDialog';
 import { LoadError, Message } from '../components/Message';
-import { PhotoBrowser } from '../components/PhotoBrowser';
+import { PhotoBrowser } from '../photos/PhotoBrowser';
 import type { CustomerRoutes } from '../routes';
 import { CustomerSummary } from './CustomerSummary';
 

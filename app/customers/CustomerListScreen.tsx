@@ -2,7 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import type { StackScreenProps } from '@react-navigation/stack';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { FAB } from 'react-native-paper';
-import { CustomerSearch } from '../components/CustomerSearch';
+import { CustomerSearch } from './CustomerSearch';
 import { Message } from '../components/Message';
 import { type CustomerRoutes, useRootNavigation } from '../routes';
 import { READING_WIDTH } from '../theme';

@@ -3,8 +3,8 @@ import { StyleSheet } from 'react-native';
 import { Icon, Text, TouchableRipple, useTheme } from 'react-native-paper';
 import { useServices } from '../../src/providers/context';
 import { useActiveCustomerId } from '../../src/providers/settings/hooks';
-import { CustomerPicker } from '../components/CustomerPicker';
-import { useCustomerName } from '../components/useCustomerName';
+import { CustomerPicker } from '../customers/CustomerPicker';
+import { useCustomerName } from '../customers/useCustomerName';
 import { BAR_FONT_SCALE, TOUCH_TARGET } from '../theme';
 
 const NOBODY = 'No customer';

@@ -5,9 +5,9 @@ import { Searchbar, useTheme } from 'react-native-paper';
 import { customerLabel, visitsLabel } from '../../src/helpers/labels';
 import { useCustomers } from '../../src/providers/records/customerHooks';
 import type { Customer } from '../../src/types/records';
-import { Message } from './Message';
-import { PagedList } from './PagedList';
-import { Row } from './Row';
+import { Message } from '../components/Message';
+import { PagedList } from '../components/PagedList';
+import { Row } from '../components/Row';
 
 interface Props {
   isShown: boolean;

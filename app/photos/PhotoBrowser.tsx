@@ -2,10 +2,10 @@ import { useIsFocused } from '@react-navigation/native';
 import { type ReactElement, useCallback } from 'react';
 import type { Photo } from '../../src/types/records';
 import { useRootNavigation } from '../routes';
-import { Button } from './Buttons';
+import { Button } from '../components/Buttons';
 import { type GridProps, PhotoGrid } from './PhotoGrid';
 import { SelectionActions } from './SelectionActions';
-import { TopBar } from './TopBar';
+import { TopBar } from '../components/TopBar';
 import { useSelection } from './useSelection';
 
 interface Props extends GridProps {

@@ -1,6 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { useServices } from '../../src/providers/context';
-import { useNotice } from './Notice';
+import { useNotice } from '../components/Notice';
 
 export function useShare() {
   const { sharing } = useServices();

@@ -1,8 +1,8 @@
 import type { Customer } from '../../src/types/records';
 import { CustomerSearch } from './CustomerSearch';
-import { Dialog } from './Dialog';
-import { Message } from './Message';
-import { Row } from './Row';
+import { Dialog } from '../components/Dialog';
+import { Message } from '../components/Message';
+import { Row } from '../components/Row';
 
 interface Props {
   title: string;

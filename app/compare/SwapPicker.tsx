@@ -4,7 +4,7 @@ import type { Photo } from '../../src/types/records';
 import { Toggle, ToggleRow } from '../components/Buttons';
 import { Dialog } from '../components/Dialog';
 import { Message } from '../components/Message';
-import { PhotoGrid } from '../components/PhotoGrid';
+import { PhotoGrid } from '../photos/PhotoGrid';
 
 interface Props {
   customerId: string | null;

@@ -4,8 +4,8 @@ import { isFailure } from '../../src/helpers/failures';
 import { photoCountLabel } from '../../src/helpers/labels';
 import { useServices } from '../../src/providers/context';
 import type { Progress } from '../../src/types/records';
-import { Dialog, DialogText } from './Dialog';
-import { useNotice } from './Notice';
+import { Dialog, DialogText } from '../components/Dialog';
+import { useNotice } from '../components/Notice';
 
 interface Outcomes {
   onDeleted: () => void;

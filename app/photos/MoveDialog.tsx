@@ -2,8 +2,8 @@ import { useMutation } from '@tanstack/react-query';
 import { UNASSIGNED } from '../../src/helpers/labels';
 import { useServices } from '../../src/providers/context';
 import type { Customer } from '../../src/types/records';
-import { CustomerPicker } from './CustomerPicker';
-import { useNotice } from './Notice';
+import { CustomerPicker } from '../customers/CustomerPicker';
+import { useNotice } from '../components/Notice';
 
 interface Props {
   title: string;

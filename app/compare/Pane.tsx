@@ -6,11 +6,11 @@ import type { Rect } from '../../src/types/geometry';
 import type { Photo } from '../../src/types/records';
 import { Button } from '../components/Buttons';
 import { Message } from '../components/Message';
-import { useCustomerName } from '../components/useCustomerName';
+import { useCustomerName } from '../customers/useCustomerName';
 import { useRootNavigation } from '../routes';
 import { BAR_FONT_SCALE, STAGE, TOUCH_TARGET } from '../theme';
-import type { ZoomTarget } from './useZoomGestures';
-import { ZoomablePhoto } from './ZoomablePhoto';
+import type { ZoomTarget } from '../photos/useZoomGestures';
+import { ZoomablePhoto } from '../photos/ZoomablePhoto';
 
 interface Props extends Required<ZoomTarget> {
   photo: Photo;

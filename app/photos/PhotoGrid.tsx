@@ -6,9 +6,9 @@ import { columnsFor, gridRows } from '../../src/helpers/gridRows';
 import { usePhotos } from '../../src/providers/records/photoHooks';
 import { useToday } from '../../src/providers/settings/hooks';
 import type { GridRow, Photo, PhotoFilter } from '../../src/types/records';
-import { PagedList } from './PagedList';
+import { PagedList } from '../components/PagedList';
 import { CELL_GAP, PhotoCell } from './PhotoCell';
-import { useSize } from './useSize';
+import { useSize } from '../components/useSize';
 
 export interface GridProps {
   filter: PhotoFilter;

@@ -3,7 +3,7 @@ import { BackHandler } from 'react-native';
 import { toggled } from '../../src/helpers/selection';
 import { useServices } from '../../src/providers/context';
 import type { Photo, PhotoFilter } from '../../src/types/records';
-import { useNotice } from './Notice';
+import { useNotice } from '../components/Notice';
 
 /** `ids` is null outside selection. */
 export function useSelection(filter: PhotoFilter, isShown: boolean) {

@@ -7,11 +7,11 @@ import { useServices } from '../../src/providers/context';
 import type { Photo } from '../../src/types/records';
 import { useRootNavigation } from '../routes';
 import { BAR_FONT_SCALE, READING_WIDTH } from '../theme';
-import { Action } from './Action';
+import { Action } from '../components/Action';
 import { DeletePhotosDialog } from './DeleteDialog';
-import { Dialog, DialogText } from './Dialog';
+import { Dialog, DialogText } from '../components/Dialog';
 import { MoveDialog } from './MoveDialog';
-import { useNotice } from './Notice';
+import { useNotice } from '../components/Notice';
 import { useShare } from './useShare';
 
 interface Props {
