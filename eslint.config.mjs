@@ -10,7 +10,9 @@ export default defineConfig(
   {
     files: ['**/*.{ts,tsx}'],
     extends: [typescript.configs.recommendedTypeChecked, reactHooks.configs.flat.recommended],
-    languageOptions: { parserOptions: { project: ['tsconfig.json', 'tsconfig.web.json'] } },
+    languageOptions: {
+      parserOptions: { project: ['tsconfig.json', 'tsconfig.web.json', 'server/tsconfig.json'] },
+    },
     rules: {
       // Users' text must stay out of logs.
       'no-console': 'error',
@@ -18,6 +20,7 @@ export default defineConfig(
       '@typescript-eslint/unbound-method': 'off',
     },
   },
+  { files: ['server/**'], rules: { 'no-console': 'off' } },
   {
     files: ['src/helpers/**'],
     rules: {

@@ -22,13 +22,26 @@ from_conda_forge() { # package, version, what to say without an installer
   hash -r
 }
 
-need_packages() {
+install_packages() { # folder, options for npm
   node -e 'process.exit(parseInt(process.versions.node) >= 24 ? 0 : 1)' 2>/dev/null ||
     from_conda_forge nodejs 24 "Install Node.js 24 or later, or micromamba, and run this again."
-  if ! cmp -s package-lock.json node_modules/.installed-lock; then
-    npm ci --no-audit --no-fund >&2
-    cp package-lock.json node_modules/.installed-lock
+  if ! cmp -s "$1/package-lock.json" "$1/node_modules/.installed-lock"; then
+    (cd "$1" && npm ci --no-audit --no-fund "${@:2}" >&2)
+    cp "$1/package-lock.json" "$1/node_modules/.installed-lock"
   fi
+}
+
+need_packages() { install_packages .; }
+
+# better-sqlite3 ships its binaries, so nothing has to be built.
+need_server_packages() { install_packages server --ignore-scripts; }
+
+# The tests of the server start these themselves, on loopback.
+need_server_stores() {
+  [ -x .tools/postgresql/bin/postgres ] ||
+    from_conda_forge postgresql 18 "Install micromamba, which fetches PostgreSQL, and run this again."
+  [ -x .tools/seaweedfs/bin/weed ] ||
+    from_conda_forge seaweedfs 4.18 "Install micromamba, which fetches SeaweedFS, and run this again."
 }
 
 need_chromium() {

@@ -1,0 +1,77 @@
+import { mkdirSync } from 'node:fs';
+import { join } from 'node:path';
+import Sqlite from 'better-sqlite3';
+import { Kysely, sql, SqliteDialect } from 'kysely';
+import { type Database, migrate, type Queries, type Tables } from './schema.ts';
+
+const PAGE_BYTES = 1024;
+
+// SQLite leaves stale copies of a row in the pages that it rebalances, and secure_delete misses
+// them. A page of padding pushes each record's text into overflow pages, which never move and are
+// zeroed when they are freed. The alternative is a VACUUM of every backup after each delete.
+const PADDING = `padding BLOB DEFAULT (zeroblob(${PAGE_BYTES})),`;
+
+const SETUP = `
+  PRAGMA page_size = ${PAGE_BYTES};
+  PRAGMA journal_mode = WAL;
+  PRAGMA synchronous = FULL;
+  PRAGMA secure_delete = ON;
+  PRAGMA foreign_keys = ON;
+  PRAGMA temp_store = MEMORY;`;
+
+interface Write {
+  /** Returns what to do once the commit is safe. */
+  run: (queries: Queries) => Promise<() => void>;
+  reject: (error: unknown) => void;
+}
+
+export async function openSqlite(folder: string): Promise<Database> {
+  mkdirSync(folder, { recursive: true });
+  const sqlite = new Sqlite(join(folder, 'records.db')).exec(SETUP);
+  const db = new Kysely<Tables>({ dialect: new SqliteDialect({ database: sqlite }) });
+  await migrate(db, PADDING);
+
+  const waiting: Write[] = [];
+
+  // A commit blocks the process until the disk has synced, so writes that arrive together share one.
+  async function commitWaiting(queries: Queries) {
+    const writes = waiting.splice(0);
+    const answers = [];
+    try {
+      sqlite.exec('BEGIN IMMEDIATE');
+      for (const { run, reject } of writes) {
+        sqlite.exec('SAVEPOINT write');
+        try {
+          answers.push(await run(queries));
+        } catch (error) {
+          if (!sqlite.inTransaction) throw error;
+          sqlite.exec('ROLLBACK TO write');
+          reject(error);
+        }
+        sqlite.exec('RELEASE write');
+      }
+      sqlite.exec('COMMIT');
+      for (const answer of answers) answer();
+    } catch (error) {
+      for (const { reject } of writes) reject(error);
+      if (sqlite.inTransaction) sqlite.exec('ROLLBACK');
+    }
+  }
+
+  return {
+    read: db,
+
+    write: (work) =>
+      new Promise((resolve, reject) => {
+        const run: Write['run'] = (queries) =>
+          work(queries).then((result) => () => resolve(result));
+        const isFirst = waiting.push({ run, reject }) === 1;
+        if (isFirst) setImmediate(() => void db.connection().execute(commitWaiting).catch(reject));
+      }),
+
+    async emptyLog() {
+      const { rows } = await sql<{ busy: number }>`PRAGMA wal_checkpoint(TRUNCATE)`.execute(db);
+      if (rows[0]?.busy) throw new Error('Another process is reading the log');
+    },
+  };
+}

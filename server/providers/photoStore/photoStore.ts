@@ -1,0 +1,13 @@
+import type { Readable } from 'node:stream';
+
+/** Files are named by the server, and each is written once. */
+export interface PhotoStore {
+  /** Resolves when the file is durable. After a rejection a part of it may remain. */
+  write(file: string, content: AsyncIterable<Buffer>): Promise<void>;
+  /** null for a missing file. */
+  read(file: string): Promise<Readable | null>;
+  /** A missing file is already erased. */
+  erase(files: string[]): Promise<void>;
+  /** Rejects when the store cannot be reached. */
+  check(): Promise<void>;
+}

@@ -1,0 +1,56 @@
+import { open, unlink, writeFile } from 'node:fs/promises';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
+import type { Readable } from 'node:stream';
+import { NoSuchKey, S3 } from '@aws-sdk/client-s3';
+import type { S3Config } from '../../config.ts';
+import type { PhotoStore } from './photoStore.ts';
+
+export function openS3Store(config: S3Config): PhotoStore {
+  const Bucket = config.S3_BUCKET;
+  // With credentials, region and mode all given, the SDK asks no metadata service for them.
+  const s3 = new S3({
+    credentials: {
+      accessKeyId: config.S3_ACCESS_KEY_ID,
+      secretAccessKey: config.S3_SECRET_ACCESS_KEY,
+    },
+    region: config.S3_REGION,
+    defaultsMode: 'standard',
+    endpoint: config.S3_ENDPOINT,
+    forcePathStyle: config.S3_ENDPOINT !== undefined,
+    // Many compatible stores cannot read the SDK's trailing checksums.
+    requestChecksumCalculation: 'WHEN_REQUIRED',
+    requestHandler: { connectionTimeout: 5000, socketTimeout: 25_000 },
+  });
+
+  return {
+    // S3 wants the length first. The spool has no name, so not even a crash leaves it behind.
+    async write(Key, content) {
+      const path = join(tmpdir(), Key);
+      await using spool = await open(path, 'wx+');
+      await unlink(path);
+      await writeFile(spool, content);
+      await s3.putObject({
+        Bucket,
+        Key,
+        ContentType: 'image/jpeg',
+        ContentLength: (await spool.stat()).size,
+        Body: spool.createReadStream({ start: 0 }),
+      });
+    },
+
+    read: (Key) =>
+      s3.getObject({ Bucket, Key }).then(
+        ({ Body }) => Body as Readable,
+        (error: unknown) => {
+          if (error instanceof NoSuchKey) return null;
+          throw error;
+        },
+      ),
+
+    erase: async (files) =>
+      void (await Promise.all(files.map((Key) => s3.deleteObject({ Bucket, Key })))),
+
+    check: async () => void (await s3.headBucket({ Bucket })),
+  };
+}
