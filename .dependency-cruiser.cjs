@@ -2,10 +2,17 @@ const PROVIDERS_LOWEST_FIRST = [
   'database',
   'files',
   'settings',
+  'clock',
+  'crashReports',
+  'imaging',
   'microscope',
   'sharing',
   'records',
+  'calibration',
+  'pictures',
+  'report',
   'capture',
+  'backup',
 ];
 const PURE_PACKAGES = '^node_modules/(moment|zod)/';
 const STAND_IN = '(\\.web\\.tsx?$|^stand-in/)';
@@ -42,7 +49,7 @@ module.exports = {
       { pathNot: STAND_IN },
       { path: STAND_IN, pathNot: '^node_modules' },
     ),
-    forbid('product-has-no-test-code', {}, { path: '^(tests|bench)/' }),
+    forbid('product-has-no-test-code', {}, { path: '^(tests|fakes|bench)/' }),
   ],
   options: {
     doNotFollow: { path: 'node_modules' },

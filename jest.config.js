@@ -1,5 +1,5 @@
 const preset = require('@react-native/jest-preset/jest-preset');
-const fakes = require('./tests/jest/fakes/byPackage');
+const fakes = require('./fakes/byPackage');
 
 const mapped = (packages) => Object.fromEntries(packages.map((name) => [`^${name}$`, fakes[name]]));
 

@@ -5,10 +5,11 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { ServicesProvider } from '../src/providers/ServicesProvider';
-import { NoticeHost } from './components/Notice';
+import { TapShield } from './components/TapShield';
 import { FaultScreen } from './FaultScreen';
 import { RootStack } from './RootStack';
 import { THEMES } from './theme';
+import { UpgradeScreen } from './UpgradeScreen';
 
 const NO_TITLE = { enabled: false };
 
@@ -25,15 +26,14 @@ export function App() {
           {/* Edge to edge, Android no longer resizes the window for the keyboard. */}
           <KeyboardAvoidingView behavior="padding" style={styles.fill}>
             <ErrorBoundary FallbackComponent={FaultScreen}>
-              <ServicesProvider>
-                <NoticeHost>
-                  <NavigationContainer theme={theme.navigation} documentTitle={NO_TITLE}>
-                    <RootStack />
-                  </NavigationContainer>
-                </NoticeHost>
+              <ServicesProvider waiting={<UpgradeScreen />}>
+                <NavigationContainer theme={theme.navigation} documentTitle={NO_TITLE}>
+                  <RootStack />
+                </NavigationContainer>
               </ServicesProvider>
             </ErrorBoundary>
           </KeyboardAvoidingView>
+          <TapShield />
         </PaperProvider>
       </SafeAreaProvider>
     </GestureHandlerRootView>

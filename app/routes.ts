@@ -1,23 +1,33 @@
 import { type NavigatorScreenParams, useNavigation } from '@react-navigation/native';
-import type { StackNavigationProp } from '@react-navigation/stack';
-import type { Customer, Photo } from '../src/types/records';
-
-export type CustomerRoutes = {
-  CustomerList: undefined;
-  CustomerDetail: { id: string };
-};
+import type { StackNavigationProp, StackScreenProps } from '@react-navigation/stack';
+import type { PhotoFilter } from '../src/types/records';
 
 export type TabRoutes = {
-  Scope: undefined;
-  Customers: NavigatorScreenParams<CustomerRoutes>;
+  /** With `forSample`, the next photo is Unassigned and opens the sample form. */
+  Scope: { forSample?: boolean } | undefined;
+  /** With `id`, that customer's record is open. */
+  Customers: { id?: string } | undefined;
   Album: undefined;
+  Samples: undefined;
+  Settings: undefined;
 };
 
 export type RootRoutes = {
   Home: NavigatorScreenParams<TabRoutes>;
-  CustomerForm: { customer?: Customer };
-  Viewer: { photo: Photo };
-  Compare: { photos: Photo[] };
+  CustomerForm: { id?: string };
+  /** It swipes through the photos of `filter`. */
+  Viewer: { photoId: string; filter?: PhotoFilter };
+  Compare: { photoIds: string[] } | { samplePhotoId: string };
+  Progress: { customerId: string };
+  SampleForm: { photoId: string };
+  Sample: { photoId: string };
+  Sites: undefined;
+  Calibration: undefined;
+  Marks: { photoId: string };
+  Report: { customerId: string; day: string };
+  Licences: undefined;
 };
+
+export type RootProps<Name extends keyof RootRoutes> = StackScreenProps<RootRoutes, Name>;
 
 export const useRootNavigation = () => useNavigation<StackNavigationProp<RootRoutes>>();

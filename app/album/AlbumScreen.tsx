@@ -8,11 +8,11 @@ import { Message } from '../components/Message';
 import { PhotoBrowser } from '../photos/PhotoBrowser';
 
 export function AlbumScreen() {
-  const [chosen, setChosen] = useState<PhotoFilter>('all');
+  const [chosen, setChosen] = useState<PhotoFilter>({});
   const [isPicking, setIsPicking] = useState(false);
-  const { data: customer } = useCustomer(chosen === 'all' ? null : chosen.customerId);
-  const filter = customer === null ? 'all' : chosen;
-  const isUnassigned = filter !== 'all' && filter.customerId === null;
+  const { data: customer } = useCustomer(chosen.customerId ?? null);
+  const filter = customer === null ? {} : chosen;
+  const isUnassigned = filter.customerId === null;
 
   return (
     <>
@@ -23,7 +23,7 @@ export function AlbumScreen() {
         filter={filter}
         toolbar={
           <ToggleRow>
-            <Toggle isOn={filter === 'all'} onPress={() => setChosen('all')}>
+            <Toggle isOn={filter.customerId === undefined} onPress={() => setChosen({})}>
               All
             </Toggle>
             <Toggle isOn={isUnassigned} onPress={() => setChosen({ customerId: null })}>
@@ -52,7 +52,7 @@ export function AlbumScreen() {
           nobodyLabel="Everyone"
           onDismiss={() => setIsPicking(false)}
           onPick={(picked) => {
-            setChosen(picked ? { customerId: picked.id } : 'all');
+            setChosen(picked ? { customerId: picked } : {});
             setIsPicking(false);
           }}
         />

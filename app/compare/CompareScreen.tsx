@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { useSharedValue } from 'react-native-reanimated';
 import { paneRects } from '../../src/helpers/letterbox';
 import { WHOLE_PICTURE } from '../../src/helpers/paneViews';
-import { spansCustomers } from '../../src/helpers/selection';
+import { usePhoto } from '../../src/providers/records/photoHooks';
 import type { Photo } from '../../src/types/records';
 import { Toggle } from '../components/Buttons';
 import { StageScreen, useIsLandscape } from '../components/Screen';
@@ -15,18 +15,18 @@ import { Pane } from './Pane';
 import { SwapPicker } from './SwapPicker';
 
 export function CompareScreen({ navigation, route }: StackScreenProps<RootRoutes, 'Compare'>) {
-  const [photos, setPhotos] = useState(route.params.photos);
+  const [photos, setPhotos] = useState('photoIds' in route.params ? route.params.photoIds : []);
   const [isLinked, setIsLinked] = useState(false);
   const [swapping, setSwapping] = useState<number | null>(null);
   const views = useSharedValue(photos.map(() => WHOLE_PICTURE));
   const [area, measured] = useSize();
   const isLandscape = useIsLandscape();
   const rects = area ? paneRects(photos.length, area, isLandscape) : [];
-  const replaced = swapping === null ? undefined : photos[swapping];
+  const replaced = usePhoto(swapping === null ? null : (photos[swapping] ?? null));
 
   // The pane keeps its view, so the new photo opens on the same spot.
   function swapIn(photo: Photo) {
-    setPhotos(photos.map((kept, index) => (index === swapping ? photo : kept)));
+    setPhotos(photos.map((kept, index) => (index === swapping ? photo.id : kept)));
     setSwapping(null);
   }
 
@@ -42,10 +42,10 @@ export function CompareScreen({ navigation, route }: StackScreenProps<RootRoutes
           (photo, index) =>
             rects[index] && (
               <Pane
-                key={`${index} ${photo.id}`}
-                photo={photo}
+                key={`${index} ${photo}`}
+                photoId={photo}
                 rect={rects[index]}
-                showsCustomer={spansCustomers(photos)}
+                showsCustomer
                 views={views}
                 index={index}
                 isLinked={isLinked}

@@ -1,7 +1,8 @@
 import { Pressable, StyleSheet, Text, View } from 'react-native';
 import { Icon } from 'react-native-paper';
-import { takenLabel, zoomLabel } from '../../src/helpers/labels';
-import { useLivePhoto } from '../../src/providers/records/photoHooks';
+import { zoomLabel } from '../../src/helpers/labels';
+import { useTakenLabel } from '../../src/providers/clock/hooks';
+import { usePhoto } from '../../src/providers/records/photoHooks';
 import type { Rect } from '../../src/types/geometry';
 import type { Photo } from '../../src/types/records';
 import { Button } from '../components/Buttons';
@@ -13,20 +14,20 @@ import type { ZoomTarget } from '../photos/useZoomGestures';
 import { ZoomablePhoto } from '../photos/ZoomablePhoto';
 
 interface Props extends Required<ZoomTarget> {
-  photo: Photo;
+  photoId: string;
   rect: Rect;
   showsCustomer: boolean;
 }
 
-function Caption({ photo, showsCustomer }: Pick<Props, 'photo' | 'showsCustomer'>) {
+function Caption({ photo, showsCustomer }: { photo: Photo; showsCustomer: boolean }) {
   const navigation = useRootNavigation();
   const name = useCustomerName(showsCustomer ? photo.customerId : null);
-  const text = `${takenLabel(photo)} · ${zoomLabel(photo.zoomTenths)}${showsCustomer ? `\n${name}` : ''}`;
+  const text = `${useTakenLabel(photo)} · ${zoomLabel(photo.zoomTenths)}${showsCustomer ? `\n${name}` : ''}`;
   return (
     <Pressable
       role="button"
       aria-label={`Open photo of ${text}`}
-      onPress={() => navigation.navigate('Viewer', { photo })}
+      onPress={() => navigation.navigate('Viewer', { photoId: photo.id })}
       style={({ pressed }) => [styles.target, pressed && styles.pressed]}
     >
       <View style={styles.caption}>
@@ -39,8 +40,8 @@ function Caption({ photo, showsCustomer }: Pick<Props, 'photo' | 'showsCustomer'
   );
 }
 
-export function Pane({ photo: chosen, rect, showsCustomer, ...target }: Props) {
-  const photo = useLivePhoto(chosen);
+export function Pane({ photoId, rect, showsCustomer, ...target }: Props) {
+  const photo = usePhoto(photoId);
   const { x: left, y: top, ...frame } = rect;
   return (
     <View testID="pane" style={[styles.pane, { left, top }, frame]}>

@@ -27,7 +27,7 @@ export function SwapPicker({ customerId, onPick, onDismiss }: Props) {
       <PhotoGrid
         key={String(showsAll)}
         isShown
-        filter={showsAll ? 'all' : { customerId }}
+        filter={showsAll ? {} : { customerId }}
         onPress={onPick}
         empty={
           <Message

@@ -1,19 +1,20 @@
 import { type StyleProp, StyleSheet, type ViewStyle } from 'react-native';
 import { Icon, Text, TouchableRipple, useTheme } from 'react-native-paper';
 import { BAR_FONT_SCALE } from '../theme';
+import { singleTap } from './TapShield';
 
 interface Props {
   icon: string;
   label: string;
   /** The accessible name, where the label alone would not do. */
   name?: string;
-  disabled: boolean;
+  disabled?: boolean;
   onPress: () => void;
   style?: StyleProp<ViewStyle>;
 }
 
 /** An icon over its label, for a row of actions. */
-export function Action({ icon, label, name = label, style, ...props }: Props) {
+export function Action({ icon, label, name = label, style, onPress, ...props }: Props) {
   const { colors } = useTheme();
   const color = props.disabled ? colors.onSurfaceDisabled : colors.primary;
   return (
@@ -22,6 +23,7 @@ export function Action({ icon, label, name = label, style, ...props }: Props) {
       role="button"
       aria-label={name}
       style={[styles.action, style]}
+      onPress={singleTap(onPress)}
       {...props}
     >
       <>

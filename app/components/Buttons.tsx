@@ -7,15 +7,17 @@ import {
   IconButton as PaperIconButton,
 } from 'react-native-paper';
 import { BAR_FONT_SCALE, TOUCH_TARGET } from '../theme';
+import { singleTap } from './TapShield';
 
 // Paper's own buttons are 40 dp high, and would read an icon's glyph as part of their name.
 
-export function Button({ children, ...props }: ButtonProps & { children: string }) {
+export function Button({ children, onPress, ...props }: ButtonProps & { children: string }) {
   return (
     <PaperButton
       accessibilityLabel={children}
       maxFontSizeMultiplier={BAR_FONT_SCALE}
       contentStyle={styles.content}
+      onPress={singleTap(onPress)}
       {...props}
     >
       {children}
@@ -23,8 +25,21 @@ export function Button({ children, ...props }: ButtonProps & { children: string 
   );
 }
 
-export function IconButton({ label, ...props }: IconButtonProps & { label: string }) {
-  return <PaperIconButton accessibilityLabel={label} style={styles.icon} {...props} />;
+interface IconProps extends IconButtonProps {
+  label: string;
+  /** Every tap counts, however quick. */
+  repeats?: boolean;
+}
+
+export function IconButton({ label, repeats, onPress, ...props }: IconProps) {
+  return (
+    <PaperIconButton
+      accessibilityLabel={label}
+      style={styles.icon}
+      onPress={repeats ? onPress : singleTap(onPress)}
+      {...props}
+    />
+  );
 }
 
 /** One of a row of choices, or a switch. */
@@ -46,6 +61,7 @@ export function ToggleRow({ children }: PropsWithChildren) {
   return (
     <ScrollView
       horizontal
+      keyboardShouldPersistTaps="handled"
       showsHorizontalScrollIndicator={false}
       style={styles.row}
       contentContainerStyle={styles.rowContent}

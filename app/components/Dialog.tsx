@@ -1,76 +1,125 @@
 import type { PropsWithChildren } from 'react';
-import { KeyboardAvoidingView, Modal, ScrollView, StyleSheet, View } from 'react-native';
-import { Dialog as PaperDialog, ProgressBar, Text, useTheme } from 'react-native-paper';
+import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { ProgressBar, Text, useTheme } from 'react-native-paper';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { Progress } from '../../src/types/records';
 import { BAR_FONT_SCALE, READING_WIDTH } from '../theme';
-import { Button } from './Buttons';
+import { Button, IconButton } from './Buttons';
+import { NoticePlace } from './NoticeBar';
+import { singleTap, TapShield } from './TapShield';
+
+const MARGIN = 12;
+
+export interface DialogChoice {
+  label: string;
+  onPress: () => void;
+  isDestructive?: boolean;
+  disabled?: boolean;
+}
 
 interface Props {
   title: string;
   onDismiss: () => void;
-  /** Takes the height that there is, for a list. */
+  /** Takes the height that there is, for a list. Cancel then stands beside the title. */
   isTall?: boolean;
   /** While busy it cannot be used or dismissed. */
   isBusy?: boolean;
   progress?: Progress | null;
-  confirm?: { label: string; onPress: () => void; isDestructive?: boolean };
+  confirm?: DialogChoice;
+  /** A second way to go on. */
+  alternative?: DialogChoice;
   dismissLabel?: string;
 }
 
+export function ProgressLine({ progress }: { progress?: Progress | null }) {
+  return (
+    <View style={styles.progress}>
+      <ProgressBar
+        indeterminate={!progress}
+        animatedValue={progress ? progress.done / Math.max(1, progress.total) : undefined}
+      />
+    </View>
+  );
+}
+
 /** Shown while it is mounted. The platform's modal keeps a screen reader and the focus inside. */
-export function Dialog({
-  title,
-  onDismiss,
-  isTall,
-  isBusy = false,
-  progress,
-  confirm,
-  dismissLabel = 'Cancel',
-  children,
-}: PropsWithChildren<Props>) {
+export function Dialog(props: PropsWithChildren<Props>) {
+  const { title, onDismiss, isTall, isBusy = false, dismissLabel = 'Cancel', children } = props;
   const { colors } = useTheme();
+  const { top, right, bottom, left } = useSafeAreaInsets();
   const dismiss = () => void (isBusy || onDismiss());
+  const cancel: DialogChoice | undefined = isTall
+    ? undefined
+    : { label: dismissLabel, onPress: onDismiss };
+  const choices = [cancel, props.alternative, props.confirm].filter(
+    (choice) => choice !== undefined,
+  );
+
   return (
     <Modal transparent statusBarTranslucent navigationBarTranslucent onRequestClose={dismiss}>
-      <KeyboardAvoidingView behavior="padding" style={styles.fill}>
-        <View style={styles.fill}>
-          <PaperDialog visible onDismiss={dismiss} style={[styles.dialog, isTall && styles.tall]}>
-            <Text
-              role="heading"
-              variant="titleLarge"
-              maxFontSizeMultiplier={BAR_FONT_SCALE}
-              style={styles.title}
-            >
-              {title}
-            </Text>
+      <Pressable
+        aria-hidden
+        accessible={false}
+        tabIndex={-1}
+        onPress={singleTap(dismiss)}
+        style={[StyleSheet.absoluteFill, { backgroundColor: colors.backdrop }]}
+      />
+      <KeyboardAvoidingView behavior="padding" style={styles.around}>
+        <View
+          style={[
+            styles.around,
+            styles.centre,
+            { marginTop: top, marginRight: right, marginBottom: bottom, marginLeft: left },
+          ]}
+        >
+          <View
+            style={[
+              styles.dialog,
+              isTall && styles.fill,
+              { backgroundColor: colors.elevation.level3 },
+            ]}
+          >
+            <View style={[styles.head, !isTall && styles.roomyHead]}>
+              <Text
+                role="heading"
+                variant="titleLarge"
+                maxFontSizeMultiplier={BAR_FONT_SCALE}
+                style={styles.fill}
+              >
+                {title}
+              </Text>
+              {isTall && (
+                <IconButton
+                  icon="close"
+                  label={dismissLabel}
+                  disabled={isBusy}
+                  onPress={onDismiss}
+                />
+              )}
+            </View>
             <View style={[styles.body, isTall && styles.fill, isBusy && styles.inert]}>
               {children}
             </View>
-            {isBusy && (
-              <View style={styles.progress}>
-                <ProgressBar
-                  indeterminate={!progress}
-                  animatedValue={progress ? progress.done / progress.total : undefined}
-                />
+            {isBusy && <ProgressLine progress={props.progress} />}
+            <NoticePlace isInDialog />
+            {choices.length > 0 && (
+              <View style={styles.actions}>
+                {choices.map(({ label, onPress, isDestructive, disabled }) => (
+                  <Button
+                    key={label}
+                    disabled={isBusy || disabled}
+                    textColor={isDestructive ? colors.error : undefined}
+                    onPress={onPress}
+                  >
+                    {label}
+                  </Button>
+                ))}
               </View>
             )}
-            <View style={styles.actions}>
-              <Button disabled={isBusy} onPress={onDismiss}>
-                {dismissLabel}
-              </Button>
-              {confirm && (
-                <Button
-                  disabled={isBusy}
-                  textColor={confirm.isDestructive ? colors.error : undefined}
-                  onPress={confirm.onPress}
-                >
-                  {confirm.label}
-                </Button>
-              )}
-            </View>
-          </PaperDialog>
+          </View>
         </View>
       </KeyboardAvoidingView>
+      <TapShield />
     </Modal>
   );
 }
@@ -85,20 +134,27 @@ export function DialogText({ children }: { children: string }) {
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
+  around: { flex: 1, pointerEvents: 'box-none' },
+  centre: { alignItems: 'center', justifyContent: 'center', padding: MARGIN },
   dialog: {
-    alignSelf: 'center',
-    width: '92%',
-    maxWidth: READING_WIDTH - 120,
-    maxHeight: '94%',
-    marginVertical: 0,
-    marginHorizontal: 0,
+    flexShrink: 1,
+    width: '100%',
+    maxWidth: READING_WIDTH - 80,
+    borderRadius: 28,
+    overflow: 'hidden',
   },
-  tall: { height: '94%' },
-  title: { marginTop: 20, marginBottom: 12, marginHorizontal: 24 },
+  head: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    paddingLeft: 24,
+    paddingRight: 8,
+    paddingVertical: 6,
+  },
+  roomyHead: { paddingTop: 20, paddingBottom: 12, paddingRight: 24 },
   body: { flexShrink: 1 },
   inert: { pointerEvents: 'none' },
   text: { marginHorizontal: 24 },
-  progress: { height: 4, marginHorizontal: 24, marginTop: 16 },
+  progress: { height: 4, marginHorizontal: 24, marginVertical: 12 },
   actions: {
     flexDirection: 'row',
     flexWrap: 'wrap',

@@ -1,26 +1,38 @@
-import { Pressable, type PressableProps, StyleSheet, Text } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { Pressable, type PressableProps, StyleSheet, Text, View } from 'react-native';
+import { Icon, useTheme } from 'react-native-paper';
+import { singleTap } from './TapShield';
 
 interface Props extends PressableProps {
   title: string;
   detail?: string;
   isChosen?: boolean;
+  /** Marks a row that acts, among rows that choose. */
+  icon?: string;
 }
 
 /** A list row. Paper's nests several times as many views, and a search redraws them per key. */
-export function Row({ title, detail, isChosen, ...props }: Props) {
+export function Row({ title, detail, isChosen, icon, onPress, ...props }: Props) {
   const { colors, fonts } = useTheme();
   return (
     <Pressable
       role="button"
       style={({ pressed }) => [
         styles.row,
+        icon !== undefined && styles.withIcon,
         isChosen && { backgroundColor: colors.secondaryContainer },
         pressed && { backgroundColor: colors.surfaceVariant },
       ]}
+      onPress={singleTap(onPress)}
       {...props}
     >
-      <Text style={[fonts.bodyLarge, { color: colors.onSurface }]}>{title}</Text>
+      {icon && (
+        <View style={styles.icon}>
+          <Icon source={icon} size={24} color={colors.primary} />
+        </View>
+      )}
+      <Text style={[fonts.bodyLarge, { color: icon ? colors.primary : colors.onSurface }]}>
+        {title}
+      </Text>
       {detail && (
         <Text style={[fonts.bodyMedium, { color: colors.onSurfaceVariant }]}>{detail}</Text>
       )}
@@ -30,4 +42,6 @@ export function Row({ title, detail, isChosen, ...props }: Props) {
 
 const styles = StyleSheet.create({
   row: { minHeight: 56, justifyContent: 'center', paddingHorizontal: 24, paddingVertical: 12 },
+  withIcon: { paddingLeft: 64 },
+  icon: { position: 'absolute', left: 24 },
 });

@@ -3,9 +3,10 @@ import type { PropsWithChildren } from 'react';
 import { StatusBar, useWindowDimensions } from 'react-native';
 import { ThemeProvider, useTheme } from 'react-native-paper';
 import { SafeAreaView } from 'react-native-safe-area-context';
-import { STAGE, THEMES } from '../theme';
+import { LOW_WINDOW, STAGE, THEMES } from '../theme';
 
-export const STACK_OPTIONS = { headerShown: false, cardStyle: { flex: 1 } };
+/** A phone held sideways. */
+export const useIsLow = (): boolean => useWindowDimensions().height < LOW_WINDOW;
 
 export function useIsLandscape(): boolean {
   const { width, height } = useWindowDimensions();

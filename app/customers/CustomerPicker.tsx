@@ -1,33 +1,56 @@
-import type { Customer } from '../../src/types/records';
-import { CustomerSearch } from './CustomerSearch';
+import { useState } from 'react';
+import { customerNameField, fieldsFromSearch } from '../../src/helpers/customerFields';
 import { Dialog } from '../components/Dialog';
-import { Message } from '../components/Message';
+import { TextDialog } from '../components/FormDialog';
 import { Row } from '../components/Row';
+import { CustomerSearch } from './CustomerSearch';
+import { useAddCustomer } from './useAddCustomer';
 
 interface Props {
   title: string;
-  /** The first row, which picks null. */
+  /** The row that picks null. */
   nobodyLabel: string;
   isBusy?: boolean;
-  onPick: (customer: Customer | null) => void;
+  onPick: (customerId: string | null) => void;
   onDismiss: () => void;
 }
 
-export function CustomerPicker({ nobodyLabel, onPick, ...dialog }: Props) {
+export function CustomerPicker({ title, nobodyLabel, isBusy, onPick, onDismiss }: Props) {
+  const [text, setText] = useState('');
+  const [isNaming, setIsNaming] = useState(false);
+  const { add, isPending, question } = useAddCustomer('Use', onPick);
+  const typed = fieldsFromSearch(text);
+
   return (
-    <Dialog isTall {...dialog}>
+    <Dialog isTall title={title} isBusy={isBusy || isPending} onDismiss={onDismiss}>
       <CustomerSearch
         isShown
-        onPick={onPick}
-        header={<Row title={nobodyLabel} onPress={() => onPick(null)} />}
-        empty={
-          <Message
-            icon="account-outline"
-            title="No customers yet"
-            text="Add one in the Customers tab."
-          />
+        startsWithRecent
+        text={text}
+        onText={setText}
+        onPick={({ id }) => onPick(id)}
+        header={
+          text.trim() === '' ? <Row title={nobodyLabel} onPress={() => onPick(null)} /> : undefined
         }
       />
+      <Row
+        aria-label="Add customer"
+        icon="account-plus"
+        title="Add customer"
+        detail={typed.name || undefined}
+        onPress={() => (typed.name ? add(typed) : setIsNaming(true))}
+      />
+      {isNaming && (
+        <TextDialog
+          title="New customer"
+          label="Name"
+          rule={customerNameField()}
+          initial={typed.phone ? '' : text}
+          onSave={(name) => add({ ...typed, name })}
+          onClose={() => setIsNaming(false)}
+        />
+      )}
+      {question}
     </Dialog>
   );
 }

@@ -1,61 +1,52 @@
-import type { FlashListRef } from '@shopify/flash-list';
-import { type ReactElement, useRef, useState } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { Searchbar, useTheme } from 'react-native-paper';
 import { customerLabel, visitsLabel } from '../../src/helpers/labels';
 import { useCustomers } from '../../src/providers/records/customerHooks';
 import type { Customer } from '../../src/types/records';
 import { Message } from '../components/Message';
 import { PagedList } from '../components/PagedList';
 import { Row } from '../components/Row';
+import { SearchField } from '../components/SearchField';
 
 interface Props {
   isShown: boolean;
+  text: string;
+  onText: (text: string) => void;
+  /** Until something is typed, the most recent come first. */
+  startsWithRecent?: boolean;
+  chosenId?: string;
   onPick: (customer: Customer) => void;
-  /** Shown above the customers until something is typed. */
   header?: ReactElement;
-  empty: ReactElement;
+  empty?: ReactElement;
 }
 
-export function CustomerSearch({ isShown, onPick, header, empty }: Props) {
-  const { colors } = useTheme();
-  const [text, setText] = useState('');
-  const list = useRef<FlashListRef<Customer>>(null);
-  const customers = useCustomers(text, isShown);
-  const isSearching = text.trim() !== '';
+const idsIn = ({ id }: Customer) => [id];
 
-  function search(typed: string) {
-    setText(typed);
-    list.current?.scrollToOffset({ offset: 0, animated: false });
-  }
+export function CustomerSearch(props: Props) {
+  const { isShown, text, onText, startsWithRecent, chosenId, onPick, header, empty } = props;
+  const isSearching = text.trim() !== '';
+  const customers = useCustomers(startsWithRecent && !isSearching ? null : text, isShown);
+
+  const renderItem = ({ item }: { item: Customer }) => (
+    <Row
+      testID="customer"
+      title={customerLabel(item)}
+      detail={`${visitsLabel(item)}${item.isFoundInNotes ? ' · Found in notes' : ''}`}
+      isChosen={item.id === chosenId}
+      onPress={() => onPick(item)}
+    />
+  );
 
   return (
     <>
-      <Searchbar
-        accessibilityLabel="Search"
-        role="searchbox"
-        placeholder="Name or phone"
-        searchAccessibilityLabel="Find"
-        clearAccessibilityLabel="Clear"
-        autoCorrect={false}
-        value={text}
-        onChangeText={search}
-        style={[styles.search, { backgroundColor: colors.surfaceVariant }]}
-      />
+      <SearchField placeholder="Name or phone" value={text} onChangeText={onText} />
       <PagedList
-        ref={list}
         query={customers}
-        data={customers.data}
+        topFor={text}
+        layOut={() => ({ data: customers.data ?? [], renderItem })}
+        idsIn={idsIn}
         contentContainerStyle={styles.list}
-        renderItem={({ item }) => (
-          <Row
-            testID="customer"
-            title={customerLabel(item)}
-            detail={visitsLabel(item)}
-            onPress={() => onPick(item)}
-          />
-        )}
-        ListHeaderComponent={isSearching ? null : header}
+        ListHeaderComponent={header}
         ListEmptyComponent={
           isSearching ? (
             <Message
@@ -72,8 +63,5 @@ export function CustomerSearch({ isShown, onPick, header, empty }: Props) {
   );
 }
 
-const styles = StyleSheet.create({
-  search: { marginHorizontal: 16, marginBottom: 8 },
-  // Room for a floating button.
-  list: { paddingBottom: 88 },
-});
+// Room for a floating button.
+const styles = StyleSheet.create({ list: { paddingBottom: 88 } });

@@ -4,48 +4,36 @@ import { GENDER_LABELS, visitsLabel } from '../../src/helpers/labels';
 import { useServices } from '../../src/providers/context';
 import type { Customer } from '../../src/types/records';
 import { Button } from '../components/Buttons';
+import { LongText } from '../components/LongText';
 import { useRootNavigation } from '../routes';
 import { READING_WIDTH } from '../theme';
 
-function Fact({ label, value }: { label: string; value: string | number | null }) {
-  const { colors } = useTheme();
-  if (!value) return null;
-  return (
-    <View style={styles.fact}>
-      <Text variant="labelMedium" style={{ color: colors.onSurfaceVariant }}>
-        {label}
-      </Text>
-      <Text variant="bodyLarge">{value}</Text>
-    </View>
-  );
+interface Props {
+  customer: Customer;
+  /** null while photos are being selected, when a delete here could be taken for theirs. */
+  onDelete: (() => void) | null;
 }
 
-export function CustomerSummary({
-  customer,
-  onDelete,
-}: {
-  customer: Customer;
-  onDelete: () => void;
-}) {
+export function CustomerSummary({ customer, onDelete }: Props) {
   const { settings } = useServices();
   const { colors } = useTheme();
   const navigation = useRootNavigation();
-  const { phone, birthYear, gender, notes } = customer;
+  const { id, phone, birthYear, gender, notes } = customer;
+  const facts = [
+    phone,
+    birthYear && `Born ${birthYear}`,
+    gender !== 'unspecified' && GENDER_LABELS[gender],
+  ].filter(Boolean);
 
   function openScope() {
-    settings.setActiveCustomer(customer.id);
+    settings.setActiveCustomer(id);
     navigation.navigate('Home', { screen: 'Scope' });
   }
 
   return (
     <View style={styles.summary}>
+      {facts.length > 0 && <Text variant="bodyLarge">{facts.join(' · ')}</Text>}
       <Text style={{ color: colors.onSurfaceVariant }}>{visitsLabel(customer)}</Text>
-      <View style={styles.facts}>
-        <Fact label="Phone" value={phone} />
-        <Fact label="Birth year" value={birthYear} />
-        <Fact label="Gender" value={gender === 'unspecified' ? null : GENDER_LABELS[gender]} />
-      </View>
-      <Fact label="Notes" value={notes} />
       <View style={styles.actions}>
         <Button
           mode="contained"
@@ -56,21 +44,29 @@ export function CustomerSummary({
         >
           Set as active and open Scope
         </Button>
-        <Button icon="pencil" onPress={() => navigation.navigate('CustomerForm', { customer })}>
+        <Button
+          compact
+          icon="compare-horizontal"
+          onPress={() => navigation.navigate('Progress', { customerId: id })}
+        >
+          Progress
+        </Button>
+        <Button compact icon="pencil" onPress={() => navigation.navigate('CustomerForm', { id })}>
           Edit
         </Button>
-        <Button icon="delete" textColor={colors.error} onPress={onDelete}>
-          Delete
-        </Button>
+        {onDelete && (
+          <Button compact textColor={colors.error} onPress={onDelete}>
+            Delete customer
+          </Button>
+        )}
       </View>
+      {notes !== '' && <LongText>{notes}</LongText>}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  summary: { paddingHorizontal: 16, gap: 8, maxWidth: READING_WIDTH },
-  facts: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 24, rowGap: 8 },
-  fact: { flexShrink: 1 },
-  actions: { flexDirection: 'row', flexWrap: 'wrap', gap: 4 },
-  main: { flexGrow: 1, flexShrink: 1, minWidth: 310 },
+  summary: { paddingHorizontal: 16, gap: 4, maxWidth: READING_WIDTH + 80 },
+  actions: { flexDirection: 'row', flexWrap: 'wrap', gap: 4, marginTop: 4 },
+  main: { flexGrow: 1, flexShrink: 1, minWidth: 290 },
 });

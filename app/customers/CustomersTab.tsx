@@ -1,16 +1,68 @@
-import { createStackNavigator } from '@react-navigation/stack';
-import { STACK_OPTIONS } from '../components/Screen';
-import type { CustomerRoutes } from '../routes';
-import { CustomerDetailScreen } from './CustomerDetailScreen';
-import { CustomerListScreen } from './CustomerListScreen';
+import type { BottomTabScreenProps } from '@react-navigation/bottom-tabs';
+import { useIsFocused } from '@react-navigation/native';
+import { useEffect } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useTheme } from 'react-native-paper';
+import { Message } from '../components/Message';
+import { useBack } from '../components/useBack';
+import type { TabRoutes } from '../routes';
+import { CustomerList } from './CustomerList';
+import { CustomerRecord } from './CustomerRecord';
 
-const Stack = createStackNavigator<CustomerRoutes>();
+const TABLET_WIDTH = 760;
+const TABLET_HEIGHT = 500;
+const LIST_WIDTH = 320;
 
-export function CustomersTab() {
+/** On a tablet the record opens beside the list, and on a phone over it. */
+export function CustomersTab({ navigation, route }: BottomTabScreenProps<TabRoutes, 'Customers'>) {
+  const { width, height } = useWindowDimensions();
+  const { colors } = useTheme();
+  const isFocused = useIsFocused();
+  const id = route.params?.id;
+  const isSplit = width >= TABLET_WIDTH && height >= TABLET_HEIGHT;
+  const isListShown = isSplit || id === undefined;
+  const open = (opened?: string) => navigation.setParams({ id: opened });
+
+  useBack(isFocused && id !== undefined, () => open());
+  // The tab always opens on the list, since the next customer may be watching.
+  useEffect(() => {
+    const close = () => navigation.setParams({ id: undefined });
+    const stops = [
+      navigation.addListener('tabPress', close),
+      navigation.addListener('blur', () => {
+        const { index, routes } = navigation.getState();
+        if (routes[index]?.name !== 'Customers') close();
+      }),
+    ];
+    return () => stops.forEach((stop) => stop());
+  }, [navigation]);
+
   return (
-    <Stack.Navigator screenOptions={STACK_OPTIONS}>
-      <Stack.Screen name="CustomerList" component={CustomerListScreen} />
-      <Stack.Screen name="CustomerDetail" component={CustomerDetailScreen} />
-    </Stack.Navigator>
+    <View style={styles.row}>
+      {/* Hidden and not removed, so that it keeps its place and its search. */}
+      <View
+        style={[
+          isSplit ? [styles.side, { borderColor: colors.outlineVariant }] : StyleSheet.absoluteFill,
+          !isListShown && styles.hidden,
+        ]}
+      >
+        <CustomerList isShown={isFocused && isListShown} openId={id} onOpen={open} />
+      </View>
+      {id !== undefined && (
+        <View style={styles.fill}>
+          <CustomerRecord key={id} id={id} onClose={() => open()} />
+        </View>
+      )}
+      {isSplit && id === undefined && (
+        <Message icon="card-account-details-outline" title="Choose a customer" />
+      )}
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  row: { flex: 1, flexDirection: 'row' },
+  fill: { flex: 1 },
+  side: { width: LIST_WIDTH, borderRightWidth: StyleSheet.hairlineWidth },
+  hidden: { display: 'none' },
+});

@@ -1,11 +1,13 @@
-import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 import { isFailure } from '../../src/helpers/failures';
-import { photoCountLabel } from '../../src/helpers/labels';
+import { customerLabel, photoCountLabel } from '../../src/helpers/labels';
+import { deleteCustomerWarning, deletePhotosWarning } from '../../src/helpers/warnings';
 import { useServices } from '../../src/providers/context';
-import type { Progress } from '../../src/types/records';
+import { useSnapshot } from '../../src/providers/records/queries';
+import type { Customer, DeleteImpact, OnProgress, Progress } from '../../src/types/records';
 import { Dialog, DialogText } from '../components/Dialog';
-import { useNotice } from '../components/Notice';
+import { LoadError } from '../components/Message';
+import { useAction } from '../components/notices';
 
 interface Outcomes {
   onDeleted: () => void;
@@ -14,41 +16,62 @@ interface Outcomes {
 
 interface Props extends Outcomes {
   title: string;
-  text: string;
-  remove: (onProgress: (progress: Progress) => void) => Promise<void>;
+  findImpact: () => Promise<DeleteImpact | null>;
+  warn: (impact: DeleteImpact) => string;
+  remove: (onProgress: OnProgress) => Promise<void>;
 }
 
-export function DeleteDialog({ title, text, remove, onDeleted, onDismiss }: Props) {
-  const { tellFailure } = useNotice();
+function DeleteDialog({ title, findImpact, warn, remove, onDeleted, onDismiss }: Props) {
+  const { data: impact, error, isPending, refetch } = useSnapshot(findImpact);
   const [progress, setProgress] = useState<Progress | null>(null);
-  const deletion = useMutation({
-    mutationFn: () => remove(setProgress),
+  const deletion = useAction(() => remove(setProgress), {
     onSuccess: onDeleted,
-    onError(error) {
-      tellFailure(error);
-      (isFailure(error, 'removalDelayed') ? onDeleted : onDismiss)();
-    },
+    onError: (failure) => (isFailure(failure, 'removalDelayed') ? onDeleted : onDismiss)(),
   });
+  if (isPending) return null;
   return (
     <Dialog
       title={title}
       onDismiss={onDismiss}
       isBusy={deletion.isPending}
       progress={progress}
-      confirm={{ label: 'Delete', isDestructive: true, onPress: () => deletion.mutate() }}
+      confirm={{
+        label: 'Delete',
+        isDestructive: true,
+        disabled: !impact,
+        onPress: () => deletion.mutate(),
+      }}
     >
-      <DialogText>{`${text} This cannot be undone.`}</DialogText>
+      {impact ? (
+        <DialogText>{warn(impact)}</DialogText>
+      ) : (
+        <LoadError error={error} onRetry={refetch} />
+      )}
     </Dialog>
   );
 }
 
 export function DeletePhotosDialog({ ids, ...outcomes }: Outcomes & { ids: string[] }) {
-  const { records } = useServices();
+  const { photos } = useServices().records;
   return (
     <DeleteDialog
       title={`Delete ${photoCountLabel(ids.length)}?`}
-      text="Deleted photos are erased from this device."
-      remove={(onProgress) => records.deletePhotos(ids, onProgress)}
+      findImpact={() => photos.deleteImpact(ids)}
+      warn={deletePhotosWarning}
+      remove={(onProgress) => photos.delete(ids, onProgress)}
+      {...outcomes}
+    />
+  );
+}
+
+export function DeleteCustomerDialog({ customer, ...outcomes }: Outcomes & { customer: Customer }) {
+  const { customers } = useServices().records;
+  return (
+    <DeleteDialog
+      title="Delete this customer?"
+      findImpact={() => customers.deleteImpact(customer.id)}
+      warn={(impact) => deleteCustomerWarning(customerLabel(customer), impact)}
+      remove={(onProgress) => customers.delete(customer.id, onProgress)}
       {...outcomes}
     />
   );

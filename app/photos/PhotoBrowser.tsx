@@ -1,50 +1,61 @@
 import { useIsFocused } from '@react-navigation/native';
-import { type ReactElement, useCallback } from 'react';
-import type { Photo } from '../../src/types/records';
-import { useRootNavigation } from '../routes';
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '../components/Buttons';
+import { NoticeBar } from '../components/NoticeBar';
+import { useIsLow } from '../components/Screen';
+import { TopBar } from '../components/TopBar';
 import { type GridProps, PhotoGrid } from './PhotoGrid';
 import { SelectionActions } from './SelectionActions';
-import { TopBar } from '../components/TopBar';
+import { useOpenPhoto } from './useOpenPhoto';
 import { useSelection } from './useSelection';
 
 interface Props extends GridProps {
   title: string;
   onBack?: () => void;
+  /** Stand beside Select. */
+  tools?: ReactNode;
   /** Stays between the top bar and the grid. */
   toolbar?: ReactElement;
+  /** Scrolls with the grid. */
+  header?: (isSelecting: boolean) => ReactElement | null | undefined;
 }
 
 /** A grid with its selection and actions, shared by the album and a customer's record. */
-export function PhotoBrowser({ title, onBack, toolbar, ...grid }: Props) {
-  const navigation = useRootNavigation();
+export function PhotoBrowser({ title, onBack, tools, toolbar, header, ...grid }: Props) {
   const isShown = useIsFocused();
+  const isLow = useIsLow();
   const { ids, start, end, selectAll, toggle } = useSelection(grid.filter, isShown);
-  const view = useCallback(
-    (photo: Photo) => navigation.navigate('Viewer', { photo }),
-    [navigation],
-  );
+  const open = useOpenPhoto(grid.filter);
 
+  // In a low window the actions stand beside the grid, which needs the height.
   return (
-    <>
-      {ids ? (
-        <TopBar title={`${ids.size} selected`} onClose={end}>
-          <Button onPress={selectAll}>Select all</Button>
-        </TopBar>
-      ) : (
-        <TopBar title={title} onBack={onBack}>
-          <Button onPress={start}>Select</Button>
-        </TopBar>
-      )}
-      {toolbar}
-      <PhotoGrid
-        {...grid}
-        isShown={isShown}
-        selection={ids}
-        onPress={ids ? toggle : view}
-        onLongPress={toggle}
-      />
-      {ids && <SelectionActions selection={ids} onDone={end} />}
-    </>
+    <View style={[styles.fill, isLow && styles.sideBySide]}>
+      <View style={styles.fill}>
+        {ids ? (
+          <TopBar title={`${ids.size} selected`} onClose={end}>
+            <Button onPress={selectAll}>Select all</Button>
+          </TopBar>
+        ) : (
+          <TopBar title={title} onBack={onBack}>
+            {tools}
+            <Button onPress={start}>Select</Button>
+          </TopBar>
+        )}
+        {toolbar}
+        <PhotoGrid
+          {...grid}
+          header={header?.(ids !== null)}
+          isShown={isShown}
+          selection={ids}
+          onPress={ids ? toggle : open}
+          onLongPress={toggle}
+        />
+        <NoticeBar />
+      </View>
+      {ids && <SelectionActions selection={ids} isBeside={isLow} onDone={end} />}
+    </View>
   );
 }
+
+const styles = StyleSheet.create({ fill: { flex: 1 }, sideBySide: { flexDirection: 'row' } });

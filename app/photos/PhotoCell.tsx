@@ -1,10 +1,12 @@
 import { memo, useState } from 'react';
 import { Pressable, StyleSheet, Text, View } from 'react-native';
 import { Icon } from 'react-native-paper';
-import { takenLabel, zoomLabel } from '../../src/helpers/labels';
+import { photoZoomLabel } from '../../src/helpers/labels';
+import { useTakenLabel } from '../../src/providers/clock/hooks';
 import { useIsDamaged } from '../../src/providers/files/hooks';
 import { StoredImage } from '../../src/providers/files/StoredImage';
 import type { Photo } from '../../src/types/records';
+import { singleTap } from '../components/TapShield';
 import { BAR_FONT_SCALE, STAGE, THEMES } from '../theme';
 
 export const CELL_GAP = 2;
@@ -13,6 +15,8 @@ const { primary, error } = THEMES.dark.paper.colors;
 interface Props {
   photo: Photo;
   size: number;
+  site: string | undefined;
+  badge: string | undefined;
   /** undefined outside selection. */
   isSelected: boolean | undefined;
   onPress: (photo: Photo) => void;
@@ -20,22 +24,31 @@ interface Props {
 }
 
 export const PhotoCell = memo(function PhotoCell(props: Props) {
-  const { photo, size, isSelected, onPress, onLongPress } = props;
+  const { photo, size, site, badge, isSelected, onPress, onLongPress } = props;
   const isDamaged = useIsDamaged(photo.file);
   const [unreadable, setUnreadable] = useState<string | null>(null);
   // A bad thumbnail must not talk anyone into deleting a good photo.
   const fault = isDamaged
     ? 'Missing or damaged'
     : unreadable === photo.thumbnailFile && 'No preview';
-  const zoom = zoomLabel(photo.zoomTenths);
+  const zoom = photoZoomLabel(photo);
+  const label = [
+    'Photo',
+    useTakenLabel(photo),
+    site,
+    zoom,
+    photo.isSample && 'sample',
+    badge,
+    fault,
+  ];
 
   return (
     <Pressable
       testID="photo"
       role={isSelected === undefined ? 'button' : 'checkbox'}
       aria-checked={isSelected}
-      aria-label={`Photo, ${takenLabel(photo)}, ${zoom}${fault ? `, ${fault}` : ''}`}
-      onPress={() => onPress(photo)}
+      aria-label={label.filter(Boolean).join(', ')}
+      onPress={singleTap(() => onPress(photo))}
       onLongPress={onLongPress && (() => onLongPress(photo))}
       style={({ pressed }) => [
         styles.cell,
@@ -57,9 +70,18 @@ export const PhotoCell = memo(function PhotoCell(props: Props) {
           onError={() => setUnreadable(photo.thumbnailFile)}
         />
       )}
-      <Text maxFontSizeMultiplier={BAR_FONT_SCALE} style={styles.zoom}>
-        {zoom}
+      <Text
+        maxFontSizeMultiplier={BAR_FONT_SCALE}
+        numberOfLines={2}
+        style={[styles.label, styles.bottom]}
+      >
+        {site ? `${site} · ${zoom}` : zoom}
       </Text>
+      {(badge ?? photo.isSample === 1) && (
+        <Text maxFontSizeMultiplier={BAR_FONT_SCALE} style={styles.label}>
+          {badge ?? 'Sample'}
+        </Text>
+      )}
       {isSelected && <View style={styles.frame} />}
       {isSelected !== undefined && (
         <View style={styles.mark}>
@@ -85,10 +107,11 @@ const styles = StyleSheet.create({
     paddingBottom: 16,
   },
   faultText: { color: STAGE.text, fontSize: 12, textAlign: 'center' },
-  zoom: {
+  bottom: { bottom: 0 },
+  label: {
     position: 'absolute',
     left: 0,
-    bottom: 0,
+    maxWidth: '100%',
     paddingHorizontal: 6,
     paddingVertical: 2,
     fontSize: 12,

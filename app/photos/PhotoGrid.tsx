@@ -1,79 +1,96 @@
-import { type ReactElement, useMemo } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Text } from 'react-native-paper';
-import { dayHeading } from '../../src/helpers/days';
 import { columnsFor, gridRows } from '../../src/helpers/gridRows';
 import { usePhotos } from '../../src/providers/records/photoHooks';
+import { useSites } from '../../src/providers/records/siteHooks';
 import { useToday } from '../../src/providers/settings/hooks';
-import type { GridRow, Photo, PhotoFilter } from '../../src/types/records';
+import type { GridRow } from '../../src/types/grid';
+import type { Photo, PhotoFilter } from '../../src/types/records';
 import { PagedList } from '../components/PagedList';
+import { useIsLow } from '../components/Screen';
+import { DayTitle, OwnerTitle } from './GridHeadings';
 import { CELL_GAP, PhotoCell } from './PhotoCell';
-import { useSize } from '../components/useSize';
 
 export interface GridProps {
   filter: PhotoFilter;
-  header?: ReactElement | null;
   empty: ReactElement;
+  /** Days that get a heading even without photos, newest first. */
+  extraDays?: string[];
+  renderDay?: (day: string, hasPhotos: boolean) => ReactElement;
 }
 
 interface Props extends GridProps {
   isShown: boolean;
+  header?: ReactElement | null;
   selection?: ReadonlySet<string> | null;
+  /** Words on a photo's tile, such as where it is in use. */
+  badges?: Record<string, string>;
   onPress: (photo: Photo) => void;
   onLongPress?: (photo: Photo) => void;
 }
 
 const rowKey = (row: GridRow) => row.key;
 const rowKind = (row: GridRow) => row.kind;
+const idsIn = (row: GridRow) =>
+  row.kind === 'photos' ? row.photos.map(({ id }) => id) : [row.key];
 
-export function PhotoGrid({ filter, header, empty, isShown, selection, ...handlers }: Props) {
+export function PhotoGrid(props: Props) {
+  const { filter, header, empty, extraDays, renderDay, isShown, selection, badges, ...handlers } =
+    props;
   const photos = usePhotos(filter, isShown);
+  const sites = useSites();
   const today = useToday();
-  const [size, measured] = useSize();
-  const width = size?.width ?? 0;
-  const columns = columnsFor(width);
-  const cellSize = (width - CELL_GAP * (columns - 1)) / columns;
-  const rows = useMemo(() => gridRows(photos.data ?? [], columns), [photos.data, columns]);
+  const isLow = useIsLow();
+  // A sample never says whose it is.
+  const namesOwners = filter.customerId === undefined && !filter.isSample;
 
-  const renderRow = ({ item }: { item: GridRow }) =>
-    item.kind === 'day' ? (
-      <Text testID="day" role="heading" variant="titleSmall" style={styles.day}>
-        {dayHeading(item.day, today)}
-      </Text>
-    ) : (
+  function renderRow(row: GridRow, size: number) {
+    if (row.kind === 'owner') return <OwnerTitle customerId={row.customerId} />;
+    if (row.kind === 'day') {
+      return renderDay?.(row.day, row.hasPhotos) ?? <DayTitle day={row.day} today={today} />;
+    }
+    return (
       <View style={styles.row}>
-        {item.photos.map((photo, column) => (
+        {row.photos.map((photo, column) => (
           // Keyed by column, so that a recycled row keeps its cells.
           <PhotoCell
             key={column}
             photo={photo}
-            size={cellSize}
+            size={size}
+            site={sites?.find(({ id }) => id === photo.siteId)?.name}
+            badge={badges?.[photo.id]}
             isSelected={selection?.has(photo.id)}
             {...handlers}
           />
         ))}
       </View>
     );
+  }
+
+  function layOut(width: number) {
+    const columns = columnsFor(width, isLow);
+    const size = (width - CELL_GAP * (columns - 1)) / columns;
+    const hasMore = photos.isPending || photos.hasNextPage;
+    return {
+      data: gridRows(photos.data ?? [], columns, { namesOwners, extraDays, hasMore }),
+      renderItem: ({ item }: { item: GridRow }) => renderRow(item, size),
+    };
+  }
 
   return (
-    <View style={styles.fill} {...measured}>
-      {size && (
-        <PagedList
-          query={photos}
-          data={rows}
-          keyExtractor={rowKey}
-          getItemType={rowKind}
-          renderItem={renderRow}
-          ListHeaderComponent={header}
-          ListEmptyComponent={empty}
-        />
-      )}
-    </View>
+    <PagedList
+      query={photos}
+      topFor={JSON.stringify(filter)}
+      layOut={layOut}
+      idsIn={idsIn}
+      keyExtractor={rowKey}
+      getItemType={rowKind}
+      ListHeaderComponent={header}
+      ListEmptyComponent={empty}
+    />
   );
 }
 
 const styles = StyleSheet.create({
-  fill: { flex: 1 },
-  day: { paddingHorizontal: 16, paddingTop: 16, paddingBottom: 8 },
   row: { flexDirection: 'row', gap: CELL_GAP, paddingBottom: CELL_GAP },
 });

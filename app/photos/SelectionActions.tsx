@@ -1,31 +1,38 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text, useTheme } from 'react-native-paper';
-import { customerLabel, photoCountLabel, UNASSIGNED } from '../../src/helpers/labels';
-import { spansCustomers, whyNotCompare, whyNotShare } from '../../src/helpers/selection';
+import { photoCountLabel } from '../../src/helpers/labels';
+import { whyNotCompare, whyNotShare } from '../../src/helpers/selection';
 import { useServices } from '../../src/providers/context';
+import { useSeedPhotos } from '../../src/providers/records/photoHooks';
 import type { Photo } from '../../src/types/records';
+import { Action } from '../components/Action';
+import { tellFailure } from '../components/notices';
 import { useRootNavigation } from '../routes';
 import { BAR_FONT_SCALE, READING_WIDTH } from '../theme';
-import { Action } from '../components/Action';
+import { AddTagsDialog } from './CaptionDialogs';
 import { DeletePhotosDialog } from './DeleteDialog';
-import { Dialog, DialogText } from '../components/Dialog';
 import { MoveDialog } from './MoveDialog';
-import { useNotice } from '../components/Notice';
 import { useShare } from './useShare';
+
+const SIDE_WIDTH = 200;
 
 interface Props {
   selection: ReadonlySet<string>;
+  isBeside: boolean;
   onDone: () => void;
 }
 
-export function SelectionActions({ selection, onDone }: Props) {
+export function SelectionActions({ selection, isBeside, onDone }: Props) {
   const { records } = useServices();
   const { colors } = useTheme();
   const navigation = useRootNavigation();
-  const { tell, tellFailure } = useNotice();
+  const seed = useSeedPhotos();
   const sharing = useShare();
-  const [asking, setAsking] = useState<'move' | 'delete' | { share: Photo[] } | null>(null);
+  // The ids are held apart, since the selection empties while a dialog still works on them.
+  const [asking, setAsking] = useState<{ what: 'tag' | 'move' | 'delete'; ids: string[] } | null>(
+    null,
+  );
   const dismiss = () => setAsking(null);
 
   const count = selection.size;
@@ -35,14 +42,20 @@ export function SelectionActions({ selection, onDone }: Props) {
     count === 0 ? 'Tap photos to pick them' : [noShare, noCompare].filter(Boolean).join('\n');
 
   const withPhotos = (act: (photos: Photo[]) => void) => () =>
-    void records.findPhotos([...selection]).then(act, tellFailure);
-  const compare = withPhotos((photos) => navigation.navigate('Compare', { photos }));
-  const share = withPhotos((photos) =>
-    spansCustomers(photos) ? setAsking({ share: photos }) : sharing.mutate(photos),
-  );
+    void records.photos.find([...selection]).then(act, tellFailure);
+  const compare = withPhotos((photos) => {
+    seed(photos);
+    navigation.navigate('Compare', { photoIds: photos.map(({ id }) => id) });
+  });
+  const style = isBeside ? styles.half : styles.fifth;
+  const ask = (what: 'tag' | 'move' | 'delete') => ({
+    style,
+    disabled: count === 0,
+    onPress: () => setAsking({ what, ids: [...selection] }),
+  });
 
   return (
-    <View style={{ backgroundColor: colors.elevation.level2 }}>
+    <View style={[isBeside && styles.side, { backgroundColor: colors.elevation.level2 }]}>
       {reason !== '' && (
         <Text
           variant="bodySmall"
@@ -53,67 +66,48 @@ export function SelectionActions({ selection, onDone }: Props) {
           {reason}
         </Text>
       )}
-      <View style={styles.actions}>
-        <Action icon="compare" label="Compare" disabled={noCompare !== null} onPress={compare} />
+      <View style={[styles.actions, isBeside && styles.wrapped]}>
+        <Action
+          icon="compare"
+          label="Compare"
+          style={style}
+          disabled={noCompare !== null}
+          onPress={compare}
+        />
         <Action
           icon="share-variant"
           label="Share"
+          style={style}
           disabled={count === 0 || noShare !== null || sharing.isPending}
-          onPress={share}
+          onPress={withPhotos(sharing.share)}
         />
-        <Action
-          icon="account-arrow-right"
-          label="Move to customer"
-          disabled={count === 0}
-          onPress={() => setAsking('move')}
-        />
-        <Action
-          icon="delete"
-          label="Delete"
-          disabled={count === 0}
-          onPress={() => setAsking('delete')}
-        />
+        <Action icon="tag-outline" label="Tag" {...ask('tag')} />
+        <Action icon="account-arrow-right" label="Move" name="Move to customer" {...ask('move')} />
+        <Action icon="delete" label="Delete" {...ask('delete')} />
       </View>
 
-      {asking === 'move' && (
+      {sharing.dialog}
+      {asking?.what === 'tag' && <AddTagsDialog ids={asking.ids} onClose={dismiss} />}
+      {asking?.what === 'move' && (
         <MoveDialog
-          title={`Move ${photoCountLabel(count)} to`}
-          ids={[...selection]}
+          title={`Move ${photoCountLabel(asking.ids.length)} to`}
+          ids={asking.ids}
+          onMoved={onDone}
           onDismiss={dismiss}
-          onMoved={(customer) => {
-            tell(
-              `Moved ${photoCountLabel(count)} to ${customer ? customerLabel(customer) : UNASSIGNED}`,
-            );
-            onDone();
-          }}
         />
       )}
-      {asking === 'delete' && (
-        <DeletePhotosDialog ids={[...selection]} onDeleted={onDone} onDismiss={dismiss} />
-      )}
-      {asking && typeof asking === 'object' && (
-        <Dialog
-          title="Share photos of more than one customer?"
-          onDismiss={dismiss}
-          confirm={{
-            label: 'Share',
-            onPress() {
-              dismiss();
-              sharing.mutate(asking.share);
-            },
-          }}
-        >
-          <DialogText>
-            These photos are not all filed under the same customer. Whoever you send them to will
-            see all of them.
-          </DialogText>
-        </Dialog>
+      {asking?.what === 'delete' && (
+        <DeletePhotosDialog ids={asking.ids} onDeleted={onDone} onDismiss={dismiss} />
       )}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
+  side: { width: SIDE_WIDTH, justifyContent: 'flex-end' },
   reason: { paddingTop: 8, paddingHorizontal: 16, textAlign: 'center' },
   actions: { flexDirection: 'row', alignSelf: 'center', width: '100%', maxWidth: READING_WIDTH },
+  wrapped: { flexWrap: 'wrap' },
+  fifth: { flexBasis: 'auto' },
+  half: { flexBasis: '50%' },
 });

@@ -5,6 +5,7 @@ import { Text } from 'react-native-paper';
 import { useSharedValue } from 'react-native-reanimated';
 import { sizeLabel, takenLabel, zoomLabel } from '../../src/helpers/labels';
 import { WHOLE_PICTURE } from '../../src/helpers/paneViews';
+import { usePhoto } from '../../src/providers/records/photoHooks';
 import { IconButton } from '../components/Buttons';
 import { DeletePhotosDialog } from './DeleteDialog';
 import { StageScreen } from '../components/Screen';
@@ -16,13 +17,14 @@ import type { RootRoutes } from '../routes';
 import { ZoomablePhoto } from './ZoomablePhoto';
 
 export function ViewerScreen({ navigation, route }: StackScreenProps<RootRoutes, 'Viewer'>) {
-  const { photo } = route.params;
-  const name = useCustomerName(photo.customerId);
+  const photo = usePhoto(route.params.photoId);
+  const name = useCustomerName(photo?.customerId ?? null);
   const sharing = useShare();
   const views = useSharedValue([WHOLE_PICTURE]);
   const [frame, measured] = useSize();
   const [isDeleting, setIsDeleting] = useState(false);
 
+  if (!photo) return null;
   return (
     <StageScreen>
       <TopBar title={name} onBack={navigation.goBack}>
@@ -30,7 +32,7 @@ export function ViewerScreen({ navigation, route }: StackScreenProps<RootRoutes,
           icon="share-variant"
           label="Share"
           disabled={sharing.isPending}
-          onPress={() => sharing.mutate([photo])}
+          onPress={() => sharing.share([photo])}
         />
         <IconButton icon="delete" label="Delete" onPress={() => setIsDeleting(true)} />
       </TopBar>
@@ -40,7 +42,7 @@ export function ViewerScreen({ navigation, route }: StackScreenProps<RootRoutes,
         )}
       </View>
       <Text style={styles.facts}>
-        {`${takenLabel(photo)} · ${zoomLabel(photo.zoomTenths)} · ${sizeLabel(photo)}`}
+        {`${takenLabel(photo, true)} · ${zoomLabel(photo.zoomTenths)} · ${sizeLabel(photo)}`}
       </Text>
       {isDeleting && (
         <DeletePhotosDialog

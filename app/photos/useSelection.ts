@@ -1,40 +1,54 @@
 import { useCallback, useEffect, useEffectEvent, useState } from 'react';
-import { BackHandler } from 'react-native';
 import { toggled } from '../../src/helpers/selection';
 import { useServices } from '../../src/providers/context';
+import { useOnChange } from '../../src/providers/records/queries';
 import type { Photo, PhotoFilter } from '../../src/types/records';
-import { useNotice } from '../components/Notice';
+import { tellFailure } from '../components/notices';
+import { useBack } from '../components/useBack';
 
-/** `ids` is null outside selection. */
+interface Selection {
+  filterKey: string;
+  ids: ReadonlySet<string>;
+}
+
+/** `ids` is null outside selection, which a change of filter ends. */
 export function useSelection(filter: PhotoFilter, isShown: boolean) {
-  const { records } = useServices();
-  const { tellFailure } = useNotice();
-  const [ids, setIds] = useState<ReadonlySet<string> | null>(null);
-  const isSelecting = ids !== null;
+  const { photos } = useServices().records;
+  const filterKey = JSON.stringify(filter);
+  const [selection, setSelection] = useState<Selection | null>(null);
+  const [mayHaveLeft, setMayHaveLeft] = useState(false);
+  if (selection && selection.filterKey !== filterKey) setSelection(null);
+  const ids = selection?.ids ?? null;
+  const end = () => setSelection(null);
 
-  const load = (among?: string[]) =>
-    records
-      .photoIds(filter, among)
-      .then((found) => setIds((now) => now && new Set(found)), tellFailure);
+  const replace = useCallback(
+    (finding: Promise<Set<string>>) =>
+      void finding.then(
+        (found) =>
+          setSelection((now) => (now?.filterKey === filterKey ? { filterKey, ids: found } : now)),
+        tellFailure,
+      ),
+    [filterKey],
+  );
 
-  // Another screen may have moved or deleted some of them meanwhile.
-  const dropDeparted = useEffectEvent(() => ids && load([...ids]));
-  useEffect(() => void (isShown && dropDeparted()), [isShown]);
-
-  useEffect(() => {
-    if (!isShown || !isSelecting) return;
-    const subscription = BackHandler.addEventListener('hardwareBackPress', () => {
-      setIds(null);
-      return true;
-    });
-    return () => subscription.remove();
-  }, [isShown, isSelecting]);
+  // An Undo or another screen may have moved or deleted some of them.
+  useOnChange('photos', () => setMayHaveLeft(ids !== null));
+  const dropDeparted = useEffectEvent(() => {
+    setMayHaveLeft(false);
+    if (ids) replace(photos.idsAmong(filter, [...ids]));
+  });
+  useEffect(() => void (isShown && mayHaveLeft && dropDeparted()), [isShown, mayHaveLeft]);
+  useBack(isShown && ids !== null, end);
 
   return {
     ids,
-    start: () => setIds(new Set()),
-    end: () => setIds(null),
-    selectAll: () => void load(),
-    toggle: useCallback(({ id }: Photo) => setIds((now) => toggled(now ?? new Set(), id)), []),
+    end,
+    start: () => setSelection({ filterKey, ids: new Set() }),
+    selectAll: () => replace(photos.ids(filter)),
+    toggle: useCallback(
+      ({ id }: Photo) =>
+        setSelection((now) => ({ filterKey, ids: toggled(now?.ids ?? new Set(), id) })),
+      [filterKey],
+    ),
   };
 }

@@ -3,7 +3,7 @@ import { Pressable, StyleSheet, View } from 'react-native';
 import { Text, useTheme } from 'react-native-paper';
 import { useStore } from 'zustand';
 import { StoredImage } from '../../src/providers/files/StoredImage';
-import { useLivePhoto } from '../../src/providers/records/photoHooks';
+import { usePhoto } from '../../src/providers/records/photoHooks';
 import type { Photo } from '../../src/types/records';
 import { Button, IconButton } from '../components/Buttons';
 import { MoveDialog } from '../photos/MoveDialog';
@@ -17,7 +17,7 @@ const TOAST_MS = 8000;
 function Saved({ photo: taken, onAssign }: { photo: Photo; onAssign: () => void }) {
   const navigation = useRootNavigation();
   const { colors } = useTheme();
-  const photo = useLivePhoto(taken);
+  const photo = usePhoto(taken.id);
   const name = useCustomerName(photo?.customerId ?? null);
   if (!photo) return null;
   return (
@@ -25,7 +25,7 @@ function Saved({ photo: taken, onAssign }: { photo: Photo; onAssign: () => void 
       <Pressable
         role="button"
         aria-label="View photo"
-        onPress={() => navigation.navigate('Viewer', { photo })}
+        onPress={() => navigation.navigate('Viewer', { photoId: photo.id })}
         style={({ pressed }) => [styles.thumbnail, pressed && styles.pressed]}
       >
         <StoredImage path={photo.thumbnailFile} fit="cover" />

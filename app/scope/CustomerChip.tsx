@@ -45,8 +45,8 @@ export function CustomerChip() {
           title="File new photos under"
           nobodyLabel={NOBODY}
           onDismiss={() => setIsPicking(false)}
-          onPick={(customer) => {
-            settings.setActiveCustomer(customer?.id ?? null);
+          onPick={(customerId) => {
+            settings.setActiveCustomer(customerId);
             setIsPicking(false);
           }}
         />

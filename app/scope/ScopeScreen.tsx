@@ -3,6 +3,7 @@ import { useCallback } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { ThemeProvider } from 'react-native-paper';
 import { useServices } from '../../src/providers/context';
+import { NoticeBar } from '../components/NoticeBar';
 import { useIsLandscape } from '../components/Screen';
 import { STAGE, THEMES } from '../theme';
 import { CaptureToast } from './CaptureToast';
@@ -34,6 +35,7 @@ export function ScopeScreen() {
           <LiveImage />
         </ThemeProvider>
         <CaptureToast outcome={outcome} />
+        <NoticeBar />
       </View>
       <View style={isLandscape && styles.sidePanel}>
         {/* The chip's picker is a child of this, which would swallow its first tap after typing. */}

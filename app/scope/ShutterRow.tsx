@@ -30,6 +30,7 @@ export function ShutterRow({ onCapture }: { onCapture: () => void }) {
         style={styles.side}
       />
       <IconButton
+        repeats
         icon="camera"
         label="Capture"
         mode="contained"

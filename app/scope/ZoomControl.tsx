@@ -15,7 +15,7 @@ export function ZoomControl() {
   const step = (by: number) => () => capture.setZoom(capture.zoom.getState() + by);
   return (
     <View style={styles.row}>
-      <IconButton icon="minus" label="Zoom out" onPress={step(-1)} />
+      <IconButton repeats icon="minus" label="Zoom out" onPress={step(-1)} />
       <Slider
         accessibilityLabel="Zoom"
         accessibilityValue={{ text: zoomLabel(tenths) }}
@@ -29,7 +29,7 @@ export function ZoomControl() {
         thumbTintColor={colors.primary}
         style={styles.slider}
       />
-      <IconButton icon="plus" label="Zoom in" onPress={step(1)} />
+      <IconButton repeats icon="plus" label="Zoom in" onPress={step(1)} />
       <Text testID="zoom" variant="titleMedium" style={styles.value}>
         {zoomLabel(tenths)}
       </Text>

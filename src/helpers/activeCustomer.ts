@@ -1,8 +1,14 @@
 import type { ActiveCustomer } from '../types/settings';
-import { localDay } from './days';
 
-const GRACE_MS = 60 * 60 * 1000;
+const MINUTE_MS = 60_000;
+const LIFETIME_MS = 60 * MINUTE_MS;
+const DOUBT_MS = 20 * MINUTE_MS;
+/** A network time correction moves the clock back by less. */
+const CLOCK_SLACK_MS = 3 * MINUTE_MS;
 
-/** Yesterday's customer must not get today's photos, yet a visit may run past midnight. */
-export const hasExpired = ({ usedAt, usedOn }: ActiveCustomer, now: number): boolean =>
-  now - usedAt > GRACE_MS && usedOn < localDay(now);
+/** After an idle hour, or a span that the clock cannot tell, someone else may be in the chair. */
+export const hasExpired = ({ usedAt }: ActiveCustomer, now: number): boolean =>
+  now - usedAt > LIFETIME_MS || usedAt - now > CLOCK_SLACK_MS;
+
+export const isInDoubt = ({ usedAt }: ActiveCustomer, now: number): boolean =>
+  now - usedAt >= DOUBT_MS;

@@ -12,6 +12,8 @@ function withShortSide(size: Size, length: number): Size {
   return { width: resize(size.width), height: resize(size.height) };
 }
 
+export const thumbnailSize = (photo: Size): Size => withShortSide(photo, THUMBNAIL_SHORT_SIDE);
+
 export function clampZoom(tenths: number): number {
   'worklet';
   return Math.min(MAX_ZOOM_TENTHS, Math.max(MIN_ZOOM_TENTHS, Math.round(tenths)));
@@ -32,6 +34,6 @@ export function planCrop(
       ...kept,
     },
     output: withShortSide(kept, Math.max(shortSide(kept), MIN_SHORT_SIDE)),
-    thumbnail: withShortSide(kept, THUMBNAIL_SHORT_SIDE),
+    thumbnail: thumbnailSize(kept),
   };
 }

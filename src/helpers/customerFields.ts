@@ -1,39 +1,17 @@
 import { z } from 'zod';
 import type { CustomerDraft, CustomerFields } from '../types/records';
 import { cleanPhone, hasOnlyPhoneCharacters } from './phone';
-import { codePointCount, plainCharacters, withoutInvisibles } from './text';
+import { plainCharacters } from './text';
+import { atMost, lineField, paragraphsField, typedText } from './textFields';
 
 const MAX_NAME = 60;
 const MAX_PHONE = 20;
 const MAX_NOTES = 1000;
+const MAX_VISIT_NOTE = 2000;
 const MIN_BIRTH_YEAR = 1900;
+const YEAR_DIGITS = 4;
 
-// Joiners and variation selectors stay inside a name: scripts and emoji are spelt with them.
-const STRAY_MARKS = /[\p{Cs}\p{Bidi_Control}\u00ad\u200b\u2060\ufeff]/gu;
-const NAME_SPACES = /[\s\p{Cc}\u2800\u3164\uffa0]+/gu;
-
-function cleanName(typed: string): string {
-  const words = typed.replace(STRAY_MARKS, '').normalize('NFC').split(NAME_SPACES);
-  return words.filter((word) => withoutInvisibles(word) !== '').join(' ');
-}
-
-const cleanNotes = (typed: string) =>
-  typed
-    .replace(/\r\n?/g, '\n')
-    .replace(/(?![\n\t])[\p{Cc}\p{Cs}]/gu, '')
-    .normalize('NFC')
-    .trim();
-
-const atMost = (limit: number) =>
-  z.string().refine((text) => codePointCount(text) <= limit, {
-    error: ({ input }) =>
-      `Use at most ${limit} characters. This has ${codePointCount(String(input))}.`,
-  });
-
-const name = z.string().transform(cleanName).pipe(atMost(MAX_NAME).min(1, 'Enter a name.'));
-
-const phone = z
-  .string()
+const phone = typedText(MAX_PHONE)
   .refine(
     (typed) => /^\s*$|\d/.test(plainCharacters(typed)),
     'A phone number needs at least one digit.',
@@ -51,8 +29,7 @@ const phone = z
   .transform((text) => text || null);
 
 const birthYear = (currentYear: number) =>
-  z
-    .string()
+  typedText(YEAR_DIGITS)
     .transform((typed) => plainCharacters(typed).trim())
     .refine(
       (text) =>
@@ -62,14 +39,25 @@ const birthYear = (currentYear: number) =>
     )
     .transform((text) => (text === '' ? null : Number(text)));
 
+export const customerNameField = () => lineField(MAX_NAME, 'Enter a name.');
+
 export const customerSchema = (currentYear: number): z.ZodType<CustomerFields, CustomerDraft> =>
   z.object({
-    name,
+    name: customerNameField(),
     phone,
     birthYear: birthYear(currentYear),
     gender: z.enum(['female', 'male', 'other', 'unspecified']),
-    notes: z.string().transform(cleanNotes).pipe(atMost(MAX_NOTES)),
+    notes: paragraphsField(MAX_NOTES),
   });
+
+export const visitNoteField = () => paragraphsField(MAX_VISIT_NOTE);
+
+/** A new customer from what was searched for: a phone number, or a name. Empty if it is neither. */
+export function fieldsFromSearch(typed: string): CustomerFields {
+  const number = phone.safeParse(typed).data ?? null;
+  const name = number === null ? (customerNameField().safeParse(typed).data ?? '') : '';
+  return { name, phone: number, birthYear: null, gender: 'unspecified', notes: '' };
+}
 
 export const draftOf = (fields?: CustomerFields): CustomerDraft => ({
   name: fields?.name ?? '',

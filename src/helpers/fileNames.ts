@@ -1,11 +1,13 @@
-import type { Photo, PhotoFiles } from '../types/records';
+import type { Moment, PhotoFiles } from '../types/records';
 
 export const PHOTOS = 'photos';
 export const THUMBNAILS = 'thumbnails';
-/** Captures being written. It shares a volume with their final folders, so a move is a rename. */
+/** Pictures being written. It shares a volume with their final folders, so a move is a rename. */
 export const INCOMING = 'photos/incoming';
 /** The only folder in the cache, which is all that the share library exposes. */
 export const SHARE_COPIES = 'share';
+/** Space held back, so that a delete can be recorded on a full disk. */
+export const RESERVE = 'reserve';
 
 export const finalFiles = (id: string): PhotoFiles => ({
   file: `${PHOTOS}/${id}.jpg`,
@@ -17,8 +19,6 @@ export const incomingFiles = (id: string): PhotoFiles => ({
   thumbnailFile: `${INCOMING}/${id}.thumbnail`,
 });
 
-export const shareCopy = ({ day, id }: Photo): string =>
-  `${SHARE_COPIES}/microscope_${day}_${id}.jpg`;
-
-export const photoIdOfShareCopy = (path: string): string =>
-  path.slice(path.lastIndexOf('_') + 1, -'.jpg'.length);
+/** Sorts in the order taken. The id's start parts photos of one millisecond. */
+export const shareName = ({ day, capturedAt, id }: Moment & { id: string }): string =>
+  `microscope_${day}_${String(capturedAt).padStart(13, '0')}_${id.slice(0, 8)}.jpg`;

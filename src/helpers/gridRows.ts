@@ -1,23 +1,47 @@
-import type { GridRow, Photo } from '../types/records';
+import type { GridRow } from '../types/grid';
+import type { Photo } from '../types/records';
 
 const MIN_COLUMNS = 3;
 const TARGET_CELL_WIDTH = 150;
+/** On a phone held sideways the grid is low, and must still show a whole row. */
+const LOW_CELL_WIDTH = 96;
 
-export const columnsFor = (width: number): number =>
-  Math.max(MIN_COLUMNS, Math.round(width / TARGET_CELL_WIDTH));
+export const columnsFor = (width: number, isLow: boolean): number =>
+  Math.max(MIN_COLUMNS, Math.round(width / (isLow ? LOW_CELL_WIDTH : TARGET_CELL_WIDTH)));
 
-/** Lays out photos, already in order, under a heading for each day. */
-export function gridRows(photos: Photo[], columns: number): GridRow[] {
+interface Options {
+  /** Each run of one customer's photos gets a heading. */
+  namesOwners?: boolean;
+  /** Days that get a heading even without photos, newest first. */
+  extraDays?: string[];
+  /** Older photos are still to be loaded, so older extra days must wait. */
+  hasMore?: boolean;
+}
+
+/** Lays out photos, newest day first, under a heading for each day. */
+export function gridRows(photos: Photo[], columns: number, options: Options = {}): GridRow[] {
   const rows: GridRow[] = [];
+  let waiting = options.extraDays ?? [];
+  const addDay = (day: string, hasPhotos = false) =>
+    rows.push({ kind: 'day', key: day, day, hasPhotos });
   let open: Photo[] = [];
+
   for (const photo of photos) {
-    const startsDay = photo.day !== open[0]?.day;
-    if (startsDay) rows.push({ kind: 'day', key: photo.day, day: photo.day });
-    if (startsDay || open.length === columns) {
+    const { id, day, customerId } = photo;
+    const startsDay = day !== open[0]?.day;
+    const startsOwner = options.namesOwners && (startsDay || customerId !== open[0]?.customerId);
+    if (startsDay) {
+      for (const extra of waiting) if (extra > day) addDay(extra);
+      waiting = waiting.filter((extra) => extra < day);
+      addDay(day, true);
+    }
+    if (startsOwner) rows.push({ kind: 'owner', key: `owner ${id}`, customerId });
+    if (startsDay || startsOwner || open.length === columns) {
       open = [];
-      rows.push({ kind: 'photos', key: photo.id, photos: open });
+      rows.push({ kind: 'photos', key: id, photos: open });
     }
     open.push(photo);
   }
+  if (!options.hasMore) for (const extra of waiting) addDay(extra);
   return rows;
 }

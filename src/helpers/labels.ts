@@ -1,10 +1,10 @@
 import type { Size } from '../types/geometry';
 import type { Mode } from '../types/microscope';
-import type { Customer, Gender, Photo } from '../types/records';
-import { dayLabel, localDay, timeLabel } from './days';
+import type { Customer, Gender, Moment, Photo } from '../types/records';
+import { clockLabel, dayLabel } from './days';
 import { digitsOf } from './text';
 
-const PHONE_HINT_DIGITS = 4;
+export const PHONE_HINT_DIGITS = 4;
 
 export const UNASSIGNED = 'Unassigned';
 
@@ -17,30 +17,38 @@ export const GENDER_LABELS: Record<Gender, string> = {
 
 export const zoomLabel = (tenths: number): string => `${(tenths / 10).toFixed(1)}×`;
 
+export const photoZoomLabel = (photo: Photo): string =>
+  photo.isComposite ? 'Composite' : zoomLabel(photo.zoomTenths);
+
 export const sizeLabel = ({ width, height }: Size): string => `${width}×${height}`;
 
 export const modeLabel = (mode: Mode): string =>
   mode.fps > 0 ? `${sizeLabel(mode)} · ${mode.fps} fps` : sizeLabel(mode);
 
-export const photoCountLabel = (count: number): string =>
-  count === 1 ? '1 photo' : `${count} photos`;
+export const countLabel = (count: number, noun: string): string =>
+  `${count} ${noun}${count === 1 ? '' : 's'}`;
 
-export const takenLabel = ({ day, capturedAt }: Photo): string =>
-  `${dayLabel(day)}, ${timeLabel(capturedAt)}`;
+export const photoCountLabel = (count: number): string => countLabel(count, 'photo');
+
+/** In powers of 1024, as the 50 MB rule is. */
+export function bytesLabel(bytes: number): string {
+  const megabytes = bytes / 2 ** 20;
+  if (megabytes >= 1000) return `${(megabytes / 1024).toFixed(1)} GB`;
+  return `${megabytes.toFixed(megabytes < 10 ? 1 : 0)} MB`;
+}
+
+export const takenLabel = (taken: Moment, uses24Hours: boolean): string =>
+  [dayLabel(taken.day), clockLabel(taken, uses24Hours)].filter(Boolean).join(', ');
 
 export const visitsLabel = ({ lastVisitDay, photoCount }: Customer): string =>
   `${lastVisitDay ? `Last visit ${dayLabel(lastVisitDay)}` : 'No visits yet'} · ${photoCountLabel(photoCount)}`;
 
-/** What tells a customer from their namesakes; null for a name of its own. */
-function namesakeHint({ hasNamesake, birthYear, phone, createdAt }: Customer): string | null {
-  if (!hasNamesake) return null;
-  const hints = [birthYear, phone && `…${digitsOf(phone).slice(-PHONE_HINT_DIGITS)}`].filter(
-    Boolean,
-  );
-  return hints.join(', ') || `added ${dayLabel(localDay(createdAt))}, ${timeLabel(createdAt)}`;
-}
-
-export function customerLabel(customer: Customer): string {
-  const hint = namesakeHint(customer);
-  return hint ? `${customer.name} (${hint})` : customer.name;
+/** A namesake's label adds whatever tells them apart. */
+export function customerLabel({ name, hasNamesake, birthYear, phone, twinNumber }: Customer) {
+  const hints = [
+    birthYear,
+    phone && `…${digitsOf(phone).slice(-PHONE_HINT_DIGITS)}`,
+    twinNumber && `no. ${twinNumber}`,
+  ].filter(Boolean);
+  return hasNamesake ? `${name} (${hints.join(', ') || 'no. 1'})` : name;
 }

@@ -1,59 +1,37 @@
-import { cleanPhone, hasOnlyPhoneCharacters } from './phone';
-import { digitsOf, plainCharacters } from './text';
+import type { CustomerFields } from '../types/records';
+import { fold, foldedWords, sortKey } from './folding';
+import { digitsOf } from './text';
 
+/** Longer than a caption, so a longer query matches nothing that a shorter one would not. */
+const MAX_QUERY_LENGTH = 400;
 /** More than a name can hold, and few enough for one SQL statement. */
 const MAX_WORDS = 60;
 
-const APOSTROPHES = /['`\u00b4\u02b9\u02bb-\u02bf\u05f3\u2018\u2019\u201b\u2032\uff07\uff40]/g;
-// In the scripts from Devanagari to Khmer most marks are vowels, which tell names apart.
-const ACCENTS = /(?![\u0900-\u17ff])\p{M}|(?=\p{Diacritic})\p{M}|\u0640/gu;
+export const shortQuery = (query: string): string => query.trim().slice(0, MAX_QUERY_LENGTH);
 
-/** Letters whose stroke or variant form Unicode does not decompose. */
-const BASE_LETTERS: Record<string, string> = {
-  æ: 'ae',
-  œ: 'oe',
-  þ: 'th',
-  ø: 'o',
-  đ: 'd',
-  ð: 'd',
-  ɗ: 'd',
-  ɓ: 'b',
-  ə: 'e',
-  ǥ: 'g',
-  ħ: 'h',
-  ɨ: 'i',
-  ƙ: 'k',
-  ł: 'l',
-  ŋ: 'n',
-  ŧ: 't',
-  ʉ: 'u',
-  ƴ: 'y',
-  ς: 'σ',
-  ґ: 'г',
-  '\u06cc': '\u064a',
-  '\u0649': '\u064a',
-  '\u06a9': '\u0643',
-};
+/** Every one must match, in any order. */
+export const searchWords = (query: string): string[] =>
+  [...new Set(foldedWords(shortQuery(query)))].slice(0, MAX_WORDS);
 
-/** The stored key for sorting and searching. Changing it needs a migration that refolds every name. */
-export function fold(text: string): string {
-  const caseless = plainCharacters(text.replace(APOSTROPHES, ''))
-    // The round trip through capitals turns ß into ss and the dotless ı into i.
-    .toLowerCase()
-    .toUpperCase()
-    .toLowerCase();
-  return [...caseless.normalize('NFKD').replace(APOSTROPHES, '').replace(ACCENTS, '')]
-    .map((letter) => BASE_LETTERS[letter] ?? letter)
-    .join('')
-    .replace(/[\s\p{Cc}\p{Cs},-]+/gu, ' ')
-    .trim();
-}
+/** With a space before every word, so that a search can ask for a word's start. */
+export const notesKey = (notes: string): string =>
+  notes === '' ? '' : ` ${fold(notes.replace(/[()"“”/;:!?]/g, ' '))}`;
 
-/** Every word must match, in any order; or the whole query must match as a phone number. */
-export function parseSearch(query: string): { words: string[]; phoneDigits: string | null } {
-  const asPhone = cleanPhone(query);
+/** In notes a Latin, Greek or Cyrillic word matches from its start: "ann" is not in "planned". */
+export const wordInNotes = (word: string): string => (word < '\u0530' ? ` ${word}` : word);
+
+/** The columns that sort and find a customer. */
+export function customerKeys({ name, phone, notes }: Omit<CustomerFields, 'gender' | 'birthYear'>) {
+  const words = foldedWords(name);
   return {
-    words: [...new Set(fold(query).split(' '))].filter(Boolean).slice(0, MAX_WORDS),
-    phoneDigits: (hasOnlyPhoneCharacters(asPhone) && digitsOf(asPhone)) || null,
+    nameKey: sortKey(name),
+    searchKey: fold(name),
+    // "jr" finds J. R. Ewing. Each run starts at a word, so "ann" does not find Ivan Novak.
+    joinedKey: words
+      .slice(0, -1)
+      .map((_word, start) => ` ${words.slice(start).join('')}`)
+      .join(''),
+    phoneDigits: digitsOf(phone ?? ''),
+    notesKey: notesKey(notes),
   };
 }

@@ -1,21 +1,36 @@
 import { z } from 'zod';
 import type { SettingsValues } from '../types/settings';
 
-const DEFAULTS: SettingsValues = { activeCustomer: null, resolution: null };
+export const MIN_JPEG_QUALITY = 60;
+export const MAX_JPEG_QUALITY = 100;
 
-const schema = z.object({
-  activeCustomer: z
-    .object({ id: z.string(), usedAt: z.number(), usedOn: z.iso.date() })
-    .nullable()
-    .catch(null),
-  resolution: z.object({ width: z.int(), height: z.int() }).nullable().catch(null),
+const size = z.object({ width: z.int(), height: z.int() });
+const mode = size.extend({ format: z.enum(['MJPEG', 'YUYV']), fps: z.number() });
+
+export const practiceSettings = z.object({
+  practiceName: z.string().catch(''),
+  jpegQuality: z.int().min(MIN_JPEG_QUALITY).max(MAX_JPEG_QUALITY).catch(90),
+  mirror: z.boolean().catch(false),
+  dateStamp: z.boolean().catch(false),
+  resolution: size.nullable().catch(null),
+});
+
+const schema = practiceSettings.extend({
+  practiceUpdatedAt: z.number().catch(0),
+  activeCustomer: z.object({ id: z.string(), usedAt: z.number() }).nullable().catch(null),
+  calibrationId: z.string().nullable().catch(null),
+  lastModes: z.array(mode).catch([]),
+  workingSetups: z.record(z.string(), z.object({ mode, withQuirks: z.boolean() })).catch({}),
+  backupEnabled: z.boolean().catch(false),
+  serverAddress: z.string().nullable().catch(null),
+  sendsCrashReports: z.boolean().catch(true),
 });
 
 /** Settings are replaceable, so whatever is damaged becomes its default. */
 export function parseSettings(stored: string | null): SettingsValues {
   try {
-    return stored === null ? DEFAULTS : schema.parse(JSON.parse(stored));
+    return schema.parse(JSON.parse(stored ?? '{}'));
   } catch {
-    return DEFAULTS;
+    return schema.parse({});
   }
 }

@@ -1,5 +1,6 @@
 export type FailureCode =
   | 'storageFull'
+  | 'noRoomForPhoto'
   | 'noFrame'
   | 'writeFailed'
   | 'filingDelayed'
@@ -8,7 +9,21 @@ export type FailureCode =
   | 'databaseNewer'
   | 'databaseInUse'
   | 'customerGone'
+  | 'photoGone'
   | 'removalDelayed'
   | 'photoDamaged'
   | 'tooManyToShare'
-  | 'shareFailed';
+  | 'tooManyTags'
+  | 'siteExists'
+  | 'shareFailed'
+  | 'tooLargeToDraw'
+  | 'drawingFailed';
+
+export type FailureStep =
+  'open' | 'migrate' | 'query' | 'write' | 'rename' | 'commit' | 'erase' | 'share' | 'draw';
+
+/** What went wrong underneath, in words of the app's own and never the user's. */
+export interface FailureCause {
+  step: FailureStep;
+  code: string;
+}

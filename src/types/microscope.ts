@@ -46,7 +46,7 @@ export type MicroscopeAction =
   | { type: 'surface'; isAvailable: boolean }
   | { type: 'scope'; isShown: boolean }
   | { type: 'foreground'; isForeground: boolean }
-  | { type: 'sizePicked'; size: Size }
+  | { type: 'sizePicked'; size: Size | null }
   | { type: 'retried' }
   | { type: 'frozen'; isFrozen: boolean }
   | { type: 'opened'; round: number; modes: Mode[] }

@@ -1,4 +1,5 @@
 import type { MicroscopeDriver, UsbDevice } from './microscope';
+import type { ThumbnailOrder } from './storage';
 
 // The surface of `modules/microscope`. A test holds these names to the Kotlin definition.
 
@@ -18,7 +19,9 @@ export interface NativeFunctions extends Pick<MicroscopeDriver, CameraOrders> {
   rescan(): Promise<void>;
   hasPermission(deviceId: string): boolean;
   requestPermission(deviceId: string): Promise<void>;
-  syncFolder(path: string): Promise<void>;
+  uses24Hours(): boolean;
+  sync(path: string): Promise<void>;
+  makeThumbnail(order: ThumbnailOrder): Promise<void>;
 }
 
 export interface NativePreviewProps {

@@ -7,15 +7,20 @@ export interface KeyValueStore {
   setItem(key: string, value: string): Promise<void>;
 }
 
-/** Everything outside that the providers touch. */
-export interface Platform {
-  openSql(): Promise<Sql>;
+/** What the store touches. A background task has all of it. */
+export interface StorePlatform {
+  openSql(name: string): Promise<Sql>;
   files: Files;
   keyValues: KeyValueStore;
-  driver: MicroscopeDriver;
   shareSheet: ShareSheet;
-  /** Reports at once and on each change. Returns the way to stop. */
-  watchForeground(listener: (isForeground: boolean) => void): () => void;
   now(): number;
   newId(): string;
+}
+
+/** What only the screens' process touches. */
+export interface ScreenPlatform {
+  driver: MicroscopeDriver;
+  uses24Hours(): boolean;
+  /** Reports at once and on each change. Returns the way to stop. */
+  watchForeground(listener: (isForeground: boolean) => void): () => void;
 }

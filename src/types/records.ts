@@ -1,4 +1,7 @@
-import type { Size } from './geometry';
+import type { Rect, Size } from './geometry';
+
+/** SQLite's booleans. */
+export type Flag = 0 | 1;
 
 export type Gender = 'female' | 'male' | 'other' | 'unspecified';
 
@@ -18,11 +21,21 @@ export type CustomerDraft = Record<'name' | 'phone' | 'birthYear' | 'notes', str
 export interface Customer extends CustomerFields {
   id: string;
   nameKey: string;
-  createdAt: number;
+  /** When they were added or last got a photo. */
+  activeAt: number;
   photoCount: number;
   /** The session date of the newest photo. */
   lastVisitDay: string | null;
-  hasNamesake: 0 | 1;
+  hasNamesake: Flag;
+  /** Their place among namesakes whose other details match too; null if there are none. */
+  twinNumber: number | null;
+  isFoundInNotes: Flag;
+}
+
+/** A session with a note. */
+export interface VisitNote {
+  day: string;
+  note: string;
 }
 
 export interface PhotoFiles {
@@ -30,28 +43,121 @@ export interface PhotoFiles {
   thumbnailFile: string;
 }
 
-export interface Photo extends PhotoFiles, Size {
-  id: string;
-  customerId: string | null;
+export interface Moment {
   capturedAt: number;
   /** The local date at capture, YYYY-MM-DD. With `customerId` it names the session. */
   day: string;
-  zoomTenths: number;
+  /** Minutes ahead of UTC where it was taken; null for a photo from format 1. */
+  utcOffset: number | null;
 }
 
-export interface PendingCapture extends Photo {
+export interface PhotoScale {
+  /** In the saved photo; null without a calibration. */
+  micronsPerPixel: number | null;
+  /** The calibration's name when the scale was given. */
+  scaleName: string | null;
+}
+
+/** What is known of a picture before it is stored. */
+export interface NewPhoto extends Moment, PhotoScale, Size {
+  id: string;
+  customerId: string | null;
+  siteId: string | null;
+  zoomTenths: number;
   sourceWidth: number;
   sourceHeight: number;
+  isMirrored: Flag;
+  isComposite: Flag;
+  vendorId: number | null;
+  productId: number | null;
 }
 
-/** `customerId: null` is Unassigned. */
-export type PhotoFilter = 'all' | { customerId: string | null };
+export interface Photo extends NewPhoto, PhotoFiles {
+  isSample: Flag;
+}
 
-export type GridRow = { key: string } & (
-  { kind: 'day'; day: string } | { kind: 'photos'; photos: Photo[] }
-);
+/** One source of a composite, and where it lies in it, in pixels. */
+export interface CompositePane extends Rect {
+  sourceId: string;
+  /** Whose the source is, or was when it was deleted. */
+  customerId: string | null;
+  day: string;
+}
+
+export interface Caption {
+  caption: string;
+  tags: string[];
+}
+
+/** Every field that is given must match. */
+export interface PhotoFilter {
+  /** null is Unassigned. */
+  customerId?: string | null;
+  isSample?: true;
+  fromDay?: string;
+  toDay?: string;
+  /** Words of the caption or tags. */
+  text?: string;
+  /** Days still run newest first, but each day's photos in the order taken. */
+  isHistory?: true;
+}
+
+/** Photos that have one owner. */
+export interface OwnedPhotos {
+  customerId: string | null;
+  ids: string[];
+}
+
+/** What a delete would take along or leave. */
+export interface DeleteImpact {
+  photos: number;
+  samples: number;
+  /** For photos, the composites that will still show them; for a customer, those filed elsewhere. */
+  composites: number;
+}
+
+export interface SampleFields {
+  title: string;
+  category: string;
+  description: string;
+}
+
+export interface Sample extends SampleFields {
+  id: string;
+  photoId: string;
+  categoryKey: string;
+  createdAt: number;
+  thumbnailFile: string;
+}
+
+export interface Site {
+  id: string;
+  name: string;
+  /** It is no longer offered, and stays on its photos. */
+  isRemoved: Flag;
+}
 
 export interface Progress {
   done: number;
   total: number;
 }
+
+export type OnProgress = (progress: Progress) => void;
+
+/** What a change touched, or what a query reads. */
+export type Topic =
+  | 'everything'
+  | 'customers'
+  | 'photos'
+  | 'captions'
+  | 'notes'
+  | 'samples'
+  | 'sites'
+  | 'pins'
+  | 'lineUps'
+  | 'calibrations'
+  | 'library'
+  | `photo ${string}`
+  | `files ${string}`
+  | `photosOf ${string | null}`
+  | `marksOf ${string}`;

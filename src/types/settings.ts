@@ -1,13 +1,33 @@
 import type { Size } from './geometry';
+import type { Mode } from './microscope';
 
 export interface ActiveCustomer {
   id: string;
-  /** When they were last chosen or captured for, and the local date then. */
+  /** When they were last chosen or captured for. */
   usedAt: number;
-  usedOn: string;
 }
 
-export interface SettingsValues {
-  activeCustomer: ActiveCustomer | null;
+/** The settings that belong to the practice and not to one device, so a backup holds them. */
+export interface PracticeSettings {
+  practiceName: string;
+  jpegQuality: number;
+  mirror: boolean;
+  dateStamp: boolean;
+  /** null is Automatic. */
   resolution: Size | null;
+}
+
+export interface SettingsValues extends PracticeSettings {
+  /** When a practice setting last changed; 0 if none ever has. */
+  practiceUpdatedAt: number;
+  activeCustomer: ActiveCustomer | null;
+  calibrationId: string | null;
+  /** What the last microscope listed. */
+  lastModes: Mode[];
+  /** What last gave a picture, by `vendor:product` ids. */
+  workingSetups: Record<string, { mode: Mode; withQuirks: boolean }>;
+  backupEnabled: boolean;
+  /** null stands for the address that was built in. */
+  serverAddress: string | null;
+  sendsCrashReports: boolean;
 }

@@ -25,7 +25,7 @@ test('1 empty start: the OTG prompt and the empty customer list', async ({ page 
   await expect(text(page, 'Connect the microscope with an OTG adapter')).toBeVisible();
   await expect(status(page)).toContainText('Not connected');
   await expect(button(page, 'Capture')).toBeDisabled();
-  await expect(page.getByRole('tab')).toHaveCount(3);
+  await expect(page.getByRole('tab')).toHaveCount(5);
   await openTab(page, 'Customers');
   await expect(text(page, 'No customers yet. Add your first.')).toBeVisible();
 });
@@ -141,7 +141,7 @@ test('10 share: two JPEG files that decode, named without the customer', async (
     { width: 960, height: 540 },
   ]);
   for (const { name, type } of shared) {
-    expect(`${type} ${name}`).toMatch(/^image\/jpeg microscope_[\d-]{10}_[\da-f-]{36}\.jpg$/);
+    expect(`${type} ${name}`).toMatch(/^image\/jpeg microscope_[\d-]{10}_\d{13}_[\da-f]{8}\.jpg$/);
   }
 });
 
@@ -164,7 +164,7 @@ test('11 delete customer: the warning counts three photos, and files and text ar
   expect(await contents('photos', 'thumbnails', 'share')).toHaveLength(7);
   expect(await databaseHas('a private note')).toBe(true);
 
-  await button(page, 'Delete').click();
+  await button(page, 'Delete customer').click();
   await expect(dialog(page)).toContainText('3 photos');
   await button(dialog(page), 'Delete').click();
   await expect(text(page, 'No customers yet')).toBeVisible();

@@ -15,7 +15,7 @@ test('a damaged database gives a clear screen and keeps the photos', async ({ pa
 });
 
 test('a newer database gives a clear screen', async ({ page }) => {
-  await installLibrary(page, { version: 99 });
+  await installLibrary(page, { extend: (database) => database.exec('PRAGMA user_version = 99') });
   await page.goto('/');
   await expect(text(page, 'saved by a newer version')).toBeVisible();
 });

@@ -1,45 +1,59 @@
+import { File, FileMode } from 'expo-file-system';
+import { readDirectoryAsync } from 'expo-file-system/legacy';
 import { getFreeDiskStorage } from 'react-native-device-info';
-import { copyFile, exists, mkdir, moveFile, read, readDir, stat, unlink } from 'react-native-fs';
+import { copyFile, exists, mkdir, moveFile, stat, unlink } from 'react-native-fs';
+import { nativeModule } from '../../../modules/microscope';
 import type { Files } from '../../types/storage';
-import { nativeModule } from './nativeModule';
-import { absolutePath } from './paths';
+import { absolutePath, fileUri } from './paths';
 
-// react-native-fs's 'ascii' gives one character for each byte, also above 127.
-const readBytes = async (path: string, count: number, position: number) =>
-  [...(await read(absolutePath(path), count, position, 'ascii'))].map((byte) => byte.charCodeAt(0));
+// Bytes go through expo-file-system: react-native-fs passes them as base64 and never closes a read.
+
+const isThere = (path: string) => exists(absolutePath(path));
+const sync = (path: string) => nativeModule.sync(absolutePath(path));
 
 export const files: Files = {
+  exists: isThere,
+  sync,
   makeFolder: (path) => mkdir(absolutePath(path)),
-  exists: (path) => exists(absolutePath(path)),
   move: (from, to) => moveFile(absolutePath(from), absolutePath(to)),
-  syncFolder: (path) => nativeModule.syncFolder(absolutePath(path)),
   copy: (from, to) => copyFile(absolutePath(from), absolutePath(to)),
+  // The only listing that is asynchronous and does not look at each file.
+  list: (folder) => readDirectoryAsync(fileUri(folder)),
+  read: (path) => new File(fileUri(path)).bytes(),
+  size: async (path) => ((await isThere(path)) ? (await stat(absolutePath(path))).size : null),
 
-  async list(folder) {
-    const entries = await readDir(absolutePath(folder));
-    return entries.map(({ name, mtime }) => ({
-      path: `${folder}/${name}`,
-      modifiedAt: mtime?.getTime() ?? 0,
-    }));
+  async write(path, bytes) {
+    await new File(fileUri(path)).write(bytes);
+    await sync(path);
   },
 
   async readEnds(path, count) {
-    const { size } = await stat(absolutePath(path));
-    const [head, tail] = await Promise.all([
-      readBytes(path, count, 0),
-      readBytes(path, count, Math.max(0, size - count)),
-    ]);
-    return { head, tail };
+    if (!(await isThere(path))) return null;
+    const handle = new File(fileUri(path)).open(FileMode.ReadOnly);
+    try {
+      const head = [...(await handle.readBytes(count))];
+      handle.offset = Math.max(0, (handle.size ?? 0) - count);
+      return { head, tail: [...(await handle.readBytes(count))] };
+    } finally {
+      handle.close();
+    }
   },
 
   async remove(path) {
     // unlink rejects for a missing file and resolves for one that it failed to delete.
     await unlink(absolutePath(path)).catch(() => undefined);
-    if (await exists(absolutePath(path))) throw new Error('A file could not be removed');
+    if (await isThere(path)) throw new Error('A file could not be removed');
   },
 
   async freeBytes() {
     const bytes = await getFreeDiskStorage().catch(() => -1);
     return bytes < 0 ? null : bytes;
   },
+
+  makeThumbnail: (order) =>
+    nativeModule.makeThumbnail({
+      ...order,
+      photoPath: absolutePath(order.photoPath),
+      thumbnailPath: absolutePath(order.thumbnailPath),
+    }),
 };

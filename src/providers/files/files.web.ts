@@ -18,11 +18,21 @@ const hasName = (error: unknown, name: string) =>
 
 const bytesOf = async (blob: Blob) => [...new Uint8Array(await blob.arrayBuffer())];
 
+const fileIfThere = (path: string) =>
+  readFile(path).catch((error: unknown) => {
+    if (hasName(error, 'NotFoundError')) return null;
+    throw error;
+  });
+
 export const files: Files = {
   makeFolder: async (path) => void (await folderAt(path)),
   copy: (from, to) => writeFile(to, readFile(from)),
   // A browser offers no say over when a rename reaches the disk.
-  syncFolder: () => Promise.resolve(),
+  sync: () => Promise.resolve(),
+  list: async (folder) => Array.fromAsync((await folderAt(folder)).keys()),
+  size: async (path) => (await fileIfThere(path))?.size ?? null,
+  read: async (path) => new Uint8Array(await (await readFile(path)).arrayBuffer()),
+  write: (path, bytes) => writeFile(path, new Blob([bytes])),
 
   exists: (path) =>
     fileAt(path).then(
@@ -35,15 +45,25 @@ export const files: Files = {
       },
     ),
 
-  async list(folder) {
-    const names = await Array.fromAsync((await folderAt(folder)).keys());
-    const found = await Promise.all(names.map((name) => readFile(`${folder}/${name}`)));
-    return found.map((file) => ({ path: `${folder}/${file.name}`, modifiedAt: file.lastModified }));
+  async readEnds(path, count) {
+    const file = await fileIfThere(path);
+    return (
+      file && { head: await bytesOf(file.slice(0, count)), tail: await bytesOf(file.slice(-count)) }
+    );
   },
 
-  async readEnds(path, count) {
-    const file = await readFile(path);
-    return { head: await bytesOf(file.slice(0, count)), tail: await bytesOf(file.slice(-count)) };
+  async makeThumbnail({ photoPath, thumbnailPath, width, height, quality }) {
+    const picture = await createImageBitmap(await readFile(photoPath), {
+      resizeWidth: width,
+      resizeHeight: height,
+      resizeQuality: 'medium',
+    });
+    const canvas = new OffscreenCanvas(width, height);
+    canvas.getContext('bitmaprenderer')?.transferFromImageBitmap(picture);
+    await writeFile(
+      thumbnailPath,
+      canvas.convertToBlob({ type: 'image/jpeg', quality: quality / 100 }),
+    );
   },
 
   async move(from, to) {

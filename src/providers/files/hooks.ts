@@ -10,7 +10,11 @@ export function useIsDamaged(path: string): boolean {
   const [damagedPath, setDamagedPath] = useState<string | null>(null);
   useEffect(() => {
     const timer = setTimeout(() => {
-      void isWholeJpeg(files, path).then((isWhole) => !isWhole && setDamagedPath(path));
+      isWholeJpeg(files, path).then(
+        (isWhole) => !isWhole && setDamagedPath(path),
+        // A failed read says nothing about the photo.
+        () => {},
+      );
     }, CHECK_DELAY_MS);
     return () => clearTimeout(timer);
   }, [files, path]);

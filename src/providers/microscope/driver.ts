@@ -1,7 +1,7 @@
 import { Linking, PermissionsAndroid, Platform } from 'react-native';
+import { nativeModule } from '../../../modules/microscope';
 import { Failure } from '../../helpers/failures';
 import type { MicroscopeDriver, Refusal } from '../../types/microscope';
-import { nativeModule } from '../files/nativeModule';
 import { absolutePath } from '../files/paths';
 
 const CAMERA = 'android.permission.CAMERA';

@@ -7,12 +7,20 @@ import {
 } from '../../helpers/microscopeState';
 import type { Size } from '../../types/geometry';
 import type { DriverEvent, MicroscopeAction, MicroscopeDriver } from '../../types/microscope';
+import type { CrashReports } from '../crashReports/crashReports';
 import type { Settings } from '../settings/settings';
 import { createAccess } from './access';
 import { driveCamera } from './camera';
 import { watchStream } from './watchdog';
 
-export function createMicroscope(driver: MicroscopeDriver, settings: Settings, now: () => number) {
+interface Needs {
+  driver: MicroscopeDriver;
+  settings: Settings;
+  crashReports: CrashReports;
+  now: () => number;
+}
+
+export function createMicroscope({ driver, settings, now }: Needs) {
   const store = createStore(() => ({
     ...INITIAL_MICROSCOPE_STATE,
     preferredSize: settings.store.getState().resolution,
@@ -61,7 +69,9 @@ export function createMicroscope(driver: MicroscopeDriver, settings: Settings, n
   driveCamera(driver, store, dispatch);
   watchStream(driver, store, dispatch);
   settings.store.subscribe((values, previous) => {
-    if (values.activeCustomer?.id !== previous.activeCustomer?.id) setFrozen(false);
+    if (values.resolution !== previous.resolution) {
+      dispatch({ type: 'sizePicked', size: values.resolution });
+    }
   });
 
   return {
@@ -88,10 +98,8 @@ export function createMicroscope(driver: MicroscopeDriver, settings: Settings, n
       connect({ mayPrompt: true });
     },
 
-    pickSize(size: Size) {
-      settings.setResolution(size);
-      dispatch({ type: 'sizePicked', size });
-    },
+    pickSize: ({ width, height }: Size) =>
+      settings.updatePractice({ resolution: { width, height } }),
 
     onPress(listener: () => void) {
       pressListeners.add(listener);

@@ -1,24 +1,34 @@
-import { keepPreviousData, skipToken, useInfiniteQuery, useQuery } from '@tanstack/react-query';
-import type { Customer } from '../../types/records';
+import { keepPreviousData, useInfiniteQuery } from '@tanstack/react-query';
+import type { Customer, Topic } from '../../types/records';
 import { useServices } from '../context';
-import { CUSTOMER_PAGE_SIZE } from './customers';
-import { flatten, useListKey } from './paging';
+import { CUSTOMER_PAGE_SIZE } from './customerLists';
+import { flatten, useListKey, useRecords } from './queries';
 
 /** `data` is undefined for a null id and while loading, and null for a deleted customer. */
-export function useCustomer(id: string | null) {
-  const { records } = useServices();
-  return useQuery({
-    queryKey: ['customer', id],
-    queryFn: id === null ? skipToken : () => records.findCustomer(id),
+export const useCustomer = (id: string | null) =>
+  useRecords({
+    key: ['customer', id],
+    topics: ['customers', `photosOf ${id}`],
+    read: (records) => records.customers.get(id ?? ''),
+    enabled: id !== null,
   });
-}
 
-/** A list that is not shown waits, and catches up when it is shown again. */
-export function useCustomers(query: string, isShown: boolean) {
-  const { records } = useServices();
+export const useVisitNotes = (customerId: string | null) =>
+  useRecords({
+    key: ['visitNotes', customerId],
+    topics: ['notes'],
+    read: (records) => records.visitNotes.of(customerId ?? ''),
+    enabled: customerId !== null,
+  });
+
+/** A null query lists the most recent first. A hidden list waits, and catches up when shown. */
+export function useCustomers(query: string | null, isShown: boolean) {
+  const { customers } = useServices().records;
   return useInfiniteQuery({
     queryKey: useListKey('customers', query),
-    queryFn: ({ pageParam }) => records.customerPage(query, pageParam),
+    meta: { topics: ['customers', 'photos', 'notes'] satisfies Topic[] },
+    queryFn: ({ pageParam }) =>
+      query === null ? customers.recentPage(pageParam) : customers.page(query, pageParam),
     initialPageParam: null as Customer | null,
     getNextPageParam: (page) => (page.length === CUSTOMER_PAGE_SIZE ? page.at(-1) : undefined),
     select: flatten<Customer>,

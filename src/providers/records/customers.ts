@@ -1,75 +1,69 @@
-import { fold, parseSearch } from '../../helpers/search';
-import { digitsOf } from '../../helpers/text';
-import type { Customer, CustomerFields } from '../../types/records';
-import type { Database } from '../database/database';
+import { isFailure } from '../../helpers/failures';
+import { customerKeys } from '../../helpers/search';
+import type { CustomerFields, DeleteImpact, OnProgress } from '../../types/records';
+import type { Settings } from '../settings/settings';
+import { createCustomerLists } from './customerLists';
+import type { RecordNeeds } from './needs';
+import type { Photos } from './photos';
 
-export const CUSTOMER_PAGE_SIZE = 24;
+/** Their photos, and every composite that shows one, wherever it is filed. */
+const THEIR_PICTURES = `WITH RECURSIVE theirs (id) AS (
+  SELECT id FROM photos WHERE customerId = ?1
+  UNION SELECT compositeId FROM panes WHERE customerId = ?1
+  UNION SELECT compositeId FROM panes JOIN theirs ON sourceId = theirs.id)`;
 
-const SELECT = `
-  SELECT id, name, nameKey, phone, birthYear, gender, notes, photoCount, createdAt,
-    (SELECT max(day) FROM sessions WHERE customerId = c.id) AS lastVisitDay,
-    EXISTS (SELECT 1 FROM customers WHERE nameKey = c.nameKey AND id <> c.id) AS hasNamesake
-  FROM customers c`;
+export function createCustomers(needs: RecordNeeds, settings: Settings, photos: Photos) {
+  const { database, removals, now, changed } = needs;
+  const lists = createCustomerLists(database);
 
-// secure_delete misses the stale copies that SQLite leaves when it moves rows between pages.
-// Emptying the table frees, and so zeroes, all its pages, at a cost that ignores the photo count.
-const REWRITE_CUSTOMERS = `
-  PRAGMA defer_foreign_keys = ON;
-  CREATE TEMP TABLE keptCustomers AS SELECT * FROM customers;
-  DELETE FROM customers;
-  REINDEX customers;
-  INSERT INTO customers SELECT * FROM keptCustomers;
-  DROP TABLE keptCustomers;`;
+  async function forgetIfGone() {
+    const id = settings.store.getState().activeCustomer?.id;
+    if (id !== undefined && !(await lists.get(id))) settings.setActiveCustomer(null);
+  }
 
-const SAVE = `
-  INSERT INTO customers
-    (id, name, nameKey, phone, phoneDigits, birthYear, gender, notes, createdAt, updatedAt)
-  VALUES (?1, ?2, ?3, ?4, ?5, ?6, ?7, ?8, ?9, ?9)
-  ON CONFLICT DO UPDATE SET
-    (name, nameKey, phone, phoneDigits, birthYear, gender, notes, updatedAt) =
-    (?2, ?3, ?4, ?5, ?6, ?7, ?8, ?9)`;
-
-export function createCustomers(database: Database, now: () => number) {
-  return {
-    async find(id: string): Promise<Customer | null> {
-      const [customer] = await database.all<Customer>(`${SELECT} WHERE id = ?`, [id]);
-      return customer ?? null;
-    },
-
-    page(query: string, after: Customer | null): Promise<Customer[]> {
-      const { words, phoneDigits } = parseSearch(query);
-      const hasWord = words.map((word, index) => {
-        const inName = `instr(nameKey, ?${index + 4})`;
-        return word === digitsOf(word)
-          ? `(${inName} OR instr(phoneDigits, ?${index + 4}))`
-          : inName;
-      });
-      return database.all<Customer>(
-        `${SELECT} WHERE (nameKey, id) > (?1, ?2)
-           AND (${hasWord.join(' AND ') || 'TRUE'} OR ?3 NOT NULL AND instr(phoneDigits, ?3))
-         ORDER BY nameKey, id LIMIT ${CUSTOMER_PAGE_SIZE}`,
-        [after?.nameKey ?? '', after?.id ?? '', phoneDigits, ...words],
-      );
-    },
-
-    save: (id: string, { name, phone, birthYear, gender, notes }: CustomerFields) =>
-      database.run(SAVE, [
-        id,
-        name,
-        fold(name),
-        phone,
-        digitsOf(phone ?? ''),
-        birthYear,
-        gender,
-        notes,
-        now(),
-      ]),
-
-    delete: (id: string) =>
+  const deleteRows = (id: string) =>
+    removals.withReserve(() =>
       database.transaction(async (sql) => {
-        await sql.runAsync('DELETE FROM photos WHERE customerId = ?', [id]);
-        await sql.runAsync('DELETE FROM customers WHERE id = ?', [id]);
-        await sql.execAsync(REWRITE_CUSTOMERS);
+        await sql.run(`${THEIR_PICTURES} DELETE FROM photos WHERE id IN theirs`, [id]);
+        await sql.run('DELETE FROM customers WHERE id = ?', [id]);
       }),
+    );
+
+  return {
+    ...lists,
+    forgetIfGone,
+
+    async save(id: string, fields: CustomerFields) {
+      const row = { ...fields, ...customerKeys(fields) };
+      const columns = Object.keys(row);
+      await database.run(
+        `INSERT INTO customers (id, createdAt, activeAt, updatedAt, ${columns.join()})
+         VALUES (?1, ?2, ?2, ?2, ${columns.map(() => '?').join()})
+         ON CONFLICT DO UPDATE SET updatedAt = max(updatedAt + 1, ?2),
+           ${columns.map((column) => `${column} = excluded.${column}`).join()}`,
+        [id, now(), ...Object.values(row)],
+      );
+      changed(['customers']);
+      void removals.eraseReplacedText();
+    },
+
+    deleteImpact: (id: string) =>
+      database.one<DeleteImpact>(
+        `${THEIR_PICTURES} SELECT total(customerId IS ?1) AS photos, total(isSample) AS samples,
+           total(customerId IS NOT ?1) AS composites FROM photos WHERE id IN theirs`,
+        [id],
+      ),
+
+    async delete(id: string, onProgress?: OnProgress) {
+      await deleteRows(id).catch(async (error: unknown) => {
+        if (!isFailure(error, 'storageFull')) throw error;
+        // Too much to record at once on a full disk, and photos can go in parts.
+        await photos.delete([...(await photos.ids({ customerId: id }))]);
+        await deleteRows(id);
+      });
+      if (settings.store.getState().activeCustomer?.id === id) settings.setActiveCustomer(null);
+      changed(['everything']);
+      await removals.erase(onProgress);
+    },
   };
 }

@@ -1,15 +1,24 @@
-import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
-import type { Photo, PhotoFilter } from '../../types/records';
+import { useInfiniteQuery } from '@tanstack/react-query';
+import { useCallback } from 'react';
+import type { Photo, PhotoFilter, Topic } from '../../types/records';
 import { useServices } from '../context';
-import { flatten, useListKey } from './paging';
-import { photoPageSize } from './photos';
+import { photoPageSize } from './photoLists';
+import { flatten, useListKey, useRecords } from './queries';
+
+const SEED_LIFETIME_MS = 2000;
+
+const filterTopics = ({ customerId, text }: PhotoFilter): Topic[] => [
+  customerId === undefined ? 'photos' : `photosOf ${customerId}`,
+  ...(text ? (['captions'] as const) : []),
+];
 
 /** A grid that is not shown waits, and catches up when it is shown again. */
 export function usePhotos(filter: PhotoFilter, isShown: boolean) {
   const { records } = useServices();
   return useInfiniteQuery({
     queryKey: useListKey('photos', filter),
-    queryFn: ({ pageParam }) => records.photoPage(filter, pageParam),
+    meta: { topics: filterTopics(filter) },
+    queryFn: ({ pageParam }) => records.photos.page(filter, pageParam),
     initialPageParam: null as Photo | null,
     getNextPageParam: (page, _pages, after) =>
       page.length === photoPageSize(!after) ? page.at(-1) : undefined,
@@ -18,12 +27,51 @@ export function usePhotos(filter: PhotoFilter, isShown: boolean) {
   });
 }
 
-/** Follows a photo that the caller has just read through moves; null once it is deleted. */
-export function useLivePhoto(photo: Photo): Photo | null {
-  const { records } = useServices();
-  return useQuery<Photo | null>({
-    queryKey: ['photo', photo.id],
-    queryFn: async () => (await records.findPhotos([photo.id]))[0] ?? null,
-    initialData: photo,
+/** Undefined for a null id and while loading, and null once it is deleted. */
+export const usePhoto = (id: string | null): Photo | null | undefined =>
+  useRecords({
+    key: ['photo', id],
+    topics: [`photo ${id}`],
+    read: (records) => records.photos.get(id ?? ''),
+    enabled: id !== null,
   }).data;
+
+/** Hands rows that were just read to `usePhoto`, so that a screen opens without waiting for them. */
+export function useSeedPhotos() {
+  const { queryClient } = useServices();
+  return useCallback(
+    (photos: Photo[]) => {
+      for (const photo of photos) {
+        void queryClient.prefetchQuery({
+          queryKey: ['photo', photo.id],
+          meta: { topics: [`photo ${photo.id}`] satisfies Topic[] },
+          initialData: photo,
+          gcTime: SEED_LIFETIME_MS,
+        });
+      }
+    },
+    [queryClient],
+  );
 }
+
+export const useNeighbours = (filter: PhotoFilter | undefined, photo: Photo) =>
+  useRecords({
+    key: ['neighbours', filter, photo.id],
+    topics: filterTopics(filter ?? {}),
+    read: (records) => records.photos.neighbours(filter ?? {}, photo),
+    enabled: filter !== undefined,
+  }).data;
+
+export const useCaption = (photoId: string) =>
+  useRecords({
+    key: ['caption', photoId],
+    topics: ['captions'],
+    read: (records) => records.captions.get(photoId),
+  }).data;
+
+export const useTagsInUse = () =>
+  useRecords({
+    key: ['tagsInUse'],
+    topics: ['captions'],
+    read: (records) => records.captions.tagsInUse(),
+  }).data;

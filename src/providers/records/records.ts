@@ -1,12 +1,21 @@
-import type { CustomerFields, PendingCapture, Progress } from '../../types/records';
+import type { Topic } from '../../types/records';
 import type { Files } from '../../types/storage';
 import type { Database } from '../database/database';
 import type { Settings } from '../settings/settings';
 import type { Sharing } from '../sharing/sharing';
+import { createBaselines } from './baselines';
+import { createLineUps } from './lineUps';
+import { createMarks } from './marks';
+import { createCalibrations } from './calibrations';
+import { createCaptions } from './captions';
 import { createCustomers } from './customers';
-import { createPendingCaptures } from './pendingCaptures';
+import { createIntake } from './intake';
+import { createLibrary } from './library';
 import { createPhotos } from './photos';
 import { createRemovals } from './removals';
+import { createSamples } from './samples';
+import { createSites } from './sites';
+import { createVisitNotes } from './visitNotes';
 
 interface Needs {
   database: Database;
@@ -14,52 +23,41 @@ interface Needs {
   settings: Settings;
   sharing: Sharing;
   now: () => number;
-
-  /** Called after each commit. */
-  onChange: () => void;
+  newId: () => string;
 }
 
-type OnProgress = (progress: Progress) => void;
+export function createRecords({ database, files, settings, sharing, now, newId }: Needs) {
+  const listeners = new Set<(touched: ReadonlySet<Topic>) => void>();
 
-export function createRecords({ database, files, settings, sharing, now, onChange }: Needs) {
-  const customers = createCustomers(database, now);
-  const photos = createPhotos(database, now);
-  const pending = createPendingCaptures(database, files, now);
-  const eraseRemoved = createRemovals(database, files, sharing);
+  function changed(topics: Topic[]) {
+    const touched = new Set(topics);
+    listeners.forEach((listener) => listener(touched));
+  }
+
+  const removals = createRemovals(database, files, sharing);
+  const needs = { database, files, removals, now, newId, changed };
+  const photos = createPhotos(needs);
 
   return {
-    findCustomer: customers.find,
-    customerPage: customers.page,
-    findPhotos: photos.find,
-    photoPage: photos.page,
-    photoIds: photos.ids,
-    notePending: pending.note,
-    abandonPending: pending.abandon,
-    recoverPending: pending.recover,
-    eraseRemoved,
+    needs,
+    removals,
+    photos,
+    intake: createIntake(needs),
+    customers: createCustomers(needs, settings, photos),
+    captions: createCaptions(needs),
+    visitNotes: createVisitNotes(needs),
+    samples: createSamples(needs),
+    sites: createSites(needs),
+    baselines: createBaselines(needs),
+    lineUps: createLineUps(needs),
+    marks: createMarks(needs),
+    calibrations: createCalibrations(needs),
+    library: createLibrary(needs),
 
-    filePending: (capture: PendingCapture) => pending.file(capture).finally(onChange),
-
-    saveCustomer: (id: string, fields: CustomerFields) =>
-      customers.save(id, fields).finally(onChange),
-
-    movePhotos: (ids: string[], customerId: string | null) =>
-      photos.move(ids, customerId).finally(onChange),
-
-    async deletePhotos(ids: string[], onProgress?: OnProgress) {
-      await photos.delete(ids).finally(onChange);
-      await eraseRemoved(onProgress);
-    },
-
-    async deleteCustomer(id: string, onProgress?: OnProgress) {
-      await customers.delete(id).finally(onChange);
-      if (settings.activeCustomerId() === id) settings.setActiveCustomer(null);
-      await eraseRemoved(onProgress);
-    },
-
-    async forgetUnknownActiveCustomer() {
-      const id = settings.activeCustomerId();
-      if (id !== null && !(await customers.find(id))) settings.setActiveCustomer(null);
+    /** Called after each commit. Returns the way to stop. */
+    onChange(listener: (touched: ReadonlySet<Topic>) => void) {
+      listeners.add(listener);
+      return () => void listeners.delete(listener);
     },
   };
 }

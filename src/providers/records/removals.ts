@@ -1,20 +1,20 @@
 import pLimit from 'p-limit';
-import { Failure } from '../../helpers/failures';
-import type { PhotoFiles, Progress } from '../../types/records';
+import { causeOf, Failure, isFailure } from '../../helpers/failures';
+import type { OnProgress, PhotoFiles } from '../../types/records';
 import type { Files } from '../../types/storage';
 import type { Database } from '../database/database';
+import { keepReserve, releaseReserve } from '../files/room';
 import type { Sharing } from '../sharing/sharing';
 
 const BATCH_SIZE = 200;
 
 type Removal = PhotoFiles & { photoId: string };
 
-/** Returns the way to erase what deletes have listed. It is the only remover of filed photos. */
+/** Erases what deletes and edits leave behind. It is the only remover of filed photos. */
 export function createRemovals(database: Database, files: Files, sharing: Sharing) {
   const queue = pLimit(1);
 
-  async function erase(batch: Removal[]): Promise<number> {
-    await sharing.removeCopiesOf(batch.map(({ photoId }) => photoId));
+  async function removeFiles(batch: Removal[]): Promise<number> {
     const results = await Promise.allSettled(
       batch.map(async ({ photoId, file, thumbnailFile }) => {
         await files.remove(file);
@@ -29,20 +29,43 @@ export function createRemovals(database: Database, files: Files, sharing: Sharin
     return erased.length;
   }
 
-  async function drain(onProgress?: (progress: Progress) => void) {
+  async function drain(onProgress?: OnProgress) {
     const removals = await database.all<Removal>(
       'SELECT photoId, file, thumbnailFile FROM removals',
     );
     let done = 0;
     for (let start = 0; start < removals.length; start += BATCH_SIZE) {
-      done += await erase(removals.slice(start, start + BATCH_SIZE));
+      done += await removeFiles(removals.slice(start, start + BATCH_SIZE));
       onProgress?.({ done, total: removals.length });
     }
     if (done < removals.length) throw new Failure('removalDelayed');
   }
 
-  return async (onProgress?: (progress: Progress) => void) => {
-    const steps = await Promise.allSettled([database.emptyLog(), queue(() => drain(onProgress))]);
-    if (steps.some(({ status }) => status === 'rejected')) throw new Failure('removalDelayed');
+  /** Files go first, which makes room for the rest. What fails stays for the next start. */
+  async function erase(onProgress?: OnProgress) {
+    const errors: unknown[] = [];
+    for (const step of [() => drain(onProgress), sharing.sweep, database.eraseOldText]) {
+      await step().catch((error: unknown) => errors.push(error));
+    }
+    await keepReserve(files).catch(() => {});
+    if (errors.length > 0) throw new Failure('removalDelayed', causeOf('erase', errors[0]));
+  }
+
+  return {
+    erase: (onProgress?: OnProgress) => queue(() => erase(onProgress)),
+
+    /** After an edit that has been saved. What fails stays for the next erase. */
+    eraseReplacedText: () => database.eraseOldText().catch(() => {}),
+
+    /** A full disk must not stop the very thing that would free it. */
+    withReserve: <Result>(deletion: () => Promise<Result>) =>
+      deletion().catch(async (error: unknown) => {
+        // The browser's SQLite reports a full disk as any other failed write.
+        if (!isFailure(error, 'storageFull', 'databaseFailed')) throw error;
+        await releaseReserve(files).catch(() => {});
+        return deletion();
+      }),
   };
 }
+
+export type Removals = ReturnType<typeof createRemovals>;

@@ -1,6 +1,7 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useStore } from 'zustand';
 import { localDay } from '../../helpers/days';
+import type { SettingsValues } from '../../types/settings';
 import { useServices } from '../context';
 
 const CLOCK_CHECK_MS = 30_000;
@@ -13,10 +14,14 @@ function useClockCheck(check: () => unknown) {
   }, []);
 }
 
+export function useSetting<Key extends keyof SettingsValues>(key: Key): SettingsValues[Key] {
+  return useStore(useServices().settings.store, (values) => values[key]);
+}
+
 export function useActiveCustomerId(): string | null {
   const { settings } = useServices();
-  // The chip clears by itself on a bench that is left on overnight.
-  useClockCheck(settings.activeCustomerId);
+  // The chip clears by itself on a bench that is left on.
+  useClockCheck(settings.expireActiveCustomer);
   return useStore(settings.store, (values) => values.activeCustomer?.id ?? null);
 }
 

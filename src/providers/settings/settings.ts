@@ -1,40 +1,61 @@
+import pLimit from 'p-limit';
 import { createStore } from 'zustand/vanilla';
 import { hasExpired } from '../../helpers/activeCustomer';
-import { localDay } from '../../helpers/days';
 import { parseSettings } from '../../helpers/settingsFormat';
-import type { Size } from '../../types/geometry';
 import type { KeyValueStore } from '../../types/platform';
+import type { PracticeSettings, SettingsValues } from '../../types/settings';
 
 const KEY = 'settings';
 
 /** Read once before the first render, and synchronously after that. */
 export async function loadSettings(keyValues: KeyValueStore, now: () => number) {
-  const stored = await keyValues.getItem(KEY).catch(() => null);
-  const store = createStore(() => parseSettings(stored));
-  // A setting that cannot be written still holds until the app closes.
-  store.subscribe((values) => void keyValues.setItem(KEY, JSON.stringify(values)).catch(() => {}));
+  const store = createStore(() => parseSettings(null));
+  const writes = pLimit(1);
+  /** While the stored settings are unread: what has changed since, to be laid over them. */
+  let unmerged: Partial<SettingsValues> | null = {};
 
-  function setActiveCustomer(id: string | null) {
-    const usedAt = now();
-    store.setState({
-      activeCustomer: id === null ? null : { id, usedAt, usedOn: localDay(usedAt) },
-    });
+  async function read() {
+    const stored = parseSettings(await keyValues.getItem(KEY));
+    store.setState({ ...stored, ...unmerged });
+    unmerged = null;
   }
 
-  /** Also clears a customer who has expired. */
-  function activeCustomerId(): string | null {
-    const { activeCustomer } = store.getState();
-    if (!activeCustomer) return null;
-    if (!hasExpired(activeCustomer, now())) return activeCustomer.id;
-    setActiveCustomer(null);
-    return null;
+  // A late read must not make anyone active, or send reports that were turned off.
+  await read().catch(() => {
+    unmerged = { activeCustomer: null };
+    store.setState({ sendsCrashReports: false });
+  });
+
+  async function save() {
+    if (unmerged) await read();
+    await keyValues.setItem(KEY, JSON.stringify(store.getState()));
   }
+
+  function update(changes: Partial<SettingsValues>) {
+    unmerged &&= { ...unmerged, ...changes };
+    store.setState(changes);
+    // A setting that cannot be written still holds until the app closes.
+    writes(save).catch(() => {});
+  }
+
+  const setActiveCustomer = (id: string | null) =>
+    update({ activeCustomer: id === null ? null : { id, usedAt: now() } });
 
   return {
     store,
+    update,
     setActiveCustomer,
-    activeCustomerId,
-    setResolution: ({ width, height }: Size) => store.setState({ resolution: { width, height } }),
+
+    updatePractice: (changes: Partial<PracticeSettings>) =>
+      update({
+        ...changes,
+        practiceUpdatedAt: Math.max(now(), store.getState().practiceUpdatedAt + 1),
+      }),
+
+    expireActiveCustomer() {
+      const { activeCustomer } = store.getState();
+      if (activeCustomer && hasExpired(activeCustomer, now())) setActiveCustomer(null);
+    },
   };
 }
 

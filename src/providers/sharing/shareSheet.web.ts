@@ -6,12 +6,12 @@ let urls: string[] = [];
 
 export const lastShared = (): File[] => lastShare;
 
-export const shareSheet: ShareSheet = async (paths) => {
+export const shareSheet: ShareSheet = async (paths, type) => {
   // Read whole, as a receiving app would: the copies may be swept afterwards.
   lastShare = await Promise.all(
     paths.map(async (path) => {
       const copy = await readFile(path);
-      return new File([await copy.arrayBuffer()], copy.name, { type: 'image/jpeg' });
+      return new File([await copy.arrayBuffer()], copy.name, { type });
     }),
   );
   urls.forEach((url) => URL.revokeObjectURL(url));

@@ -9,15 +9,18 @@ import { replaceDatabase } from './storage.mjs';
 const { DatabaseSync } = process.getBuiltinModule('node:sqlite');
 const [{ text: bundled }] = buildSync({
   stdin: {
-    contents: `export { MIGRATIONS } from './src/providers/database/migrations';
-      export { fold } from './src/helpers/search';`,
+    contents: `export { migrate } from './src/providers/database/migrations';
+      export { version1 } from './src/providers/database/formats/version1';
+      export { fold } from './src/helpers/folding';`,
     resolveDir: '.',
   },
   bundle: true,
   write: false,
   globalName: 'source',
 }).outputFiles;
-export const { MIGRATIONS, fold } = new Function(`${bundled}; return source`)();
+const { migrate, version1, ...source } = new Function(`${bundled}; return source`)();
+
+export const { fold } = source;
 
 const DAY_MS = 24 * 60 * 60 * 1000;
 const SYLLABLES =
@@ -31,10 +34,28 @@ export function seededRandom(seed) {
   };
 }
 
-/** `named` gives some customers exact photo counts; the other photos are spread unevenly. */
-function writeDatabase(
+async function upgrade(database) {
+  const sql = {
+    exec: async (source) => database.exec(source),
+    run: async (source, params = []) => database.prepare(source).run(...params),
+    all: async (source, params = []) => database.prepare(source).all(...params),
+    transaction: (work) =>
+      sql
+        .exec('BEGIN')
+        .then(work)
+        .then(() => sql.exec('COMMIT')),
+  };
+  await migrate(sql, 1, () => {});
+  database.exec('UPDATE photos SET utcOffset = 0, bytes = 300000, thumbnailBytes = 20000');
+}
+
+/**
+ * `named` gives some customers exact photo counts; the other photos are spread unevenly. `extend`
+ * gets the finished database, to add what a test needs.
+ */
+async function writeDatabase(
   path,
-  { seed = 1, customers = 0, photos = 0, named = {}, pictures = 1, version = MIGRATIONS.length },
+  { seed = 1, customers = 0, photos = 0, named = {}, pictures = 1, isFormat1, extend },
 ) {
   const random = seededRandom(seed);
   const run = (length, part) => Array.from({ length }, part).join('');
@@ -45,8 +66,8 @@ function writeDatabase(
       first.toUpperCase(),
     );
 
-  const database = new DatabaseSync(path);
-  database.exec(`${MIGRATIONS.join('')} PRAGMA user_version = ${version}; BEGIN`);
+  const database = new DatabaseSync(path, { enableForeignKeyConstraints: false });
+  database.exec(`${version1} PRAGMA user_version = 1; BEGIN`);
   const addCustomer = database.prepare(`INSERT INTO customers
     (id, name, nameKey, phone, phoneDigits, gender, notes, createdAt, updatedAt)
     VALUES (?1, ?2, ?3, ?4, ?4, 'unspecified', ?5, 0, 0)`);
@@ -95,6 +116,8 @@ function writeDatabase(
     }
   }
   database.exec('COMMIT');
+  if (!isFormat1) await upgrade(database);
+  extend?.(database);
   database.close();
   return names;
 }
@@ -121,7 +144,7 @@ export async function installLibrary(page, { pictureUrl, ...shape }) {
   }, shape.pictures ?? 1);
 
   const folder = mkdtempSync(join(tmpdir(), 'microscope-library-'));
-  const names = writeDatabase(join(folder, 'records.db'), shape);
+  const names = await writeDatabase(join(folder, 'records.db'), shape);
   await replaceDatabase(page, join(folder, 'records.db'));
   rmSync(folder, { recursive: true });
   return names;

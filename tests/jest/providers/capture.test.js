@@ -1,7 +1,15 @@
 import { writeFileSync } from 'node:fs';
-import { usb } from '../fakes/nativeMicroscope';
-import { onDisk, phone } from '../fakes/phone';
-import { addCustomer, captureFor, clock, launch, launchLive, listPhotos } from '../support/app';
+import { usb } from '../../../fakes/nativeMicroscope';
+import { onDisk, phone } from '../../../fakes/phone';
+import {
+  activeId,
+  addCustomer,
+  captureFor,
+  clock,
+  launch,
+  launchLive,
+  listPhotos,
+} from '../support/app';
 import {
   contentOf,
   eachTestOnNewPhone,
@@ -87,7 +95,7 @@ test('a photo that could not be filed appears at the next start, unassigned if i
   phone.fault = (step) => step.startsWith('sql INSERT INTO photos') && 'before';
   await expect(captureFor(app, ann)).rejects.toMatchObject({ code: 'filingDelayed' });
   phone.fault = () => null;
-  await app.records.deleteCustomer(ann);
+  await app.records.customers.delete(ann);
   expect(await listPhotos(await launch())).toMatchObject([{ customerId: null, capturedAt: NOON }]);
   expectSoundStore();
 });
@@ -96,7 +104,7 @@ test.each(['write rest', 'sql INSERT INTO pending', 'move'])(
   'a failure in %s asks for the photo again',
   async (failing) => {
     phone.fault = (step) => step.startsWith(failing) && 'before';
-    await expect(captureFor(app, ann)).rejects.toThrow('Capture it again');
+    await expect(captureFor(app, ann)).rejects.toThrow('could not be saved');
     expect(pictureFiles()).toEqual([]);
   },
 );
@@ -112,7 +120,11 @@ describe('the active customer', () => {
   const MIDNIGHT = NOON + 12 * HOUR;
 
   test.each([
-    ['later the same day', NOON, NOON + 11 * HOUR, true],
+    ['an hour on', NOON, NOON + HOUR, true],
+    ['after seven idle hours', NOON, NOON + 7 * HOUR, false],
+    ['hours after a visit that crossed midnight', MIDNIGHT + 1, MIDNIGHT + 9 * HOUR, false],
+    ['after the clock was corrected by a minute', NOON, NOON - HOUR / 60, true],
+    ['after the clock was set back', NOON, NOON - HOUR / 6, false],
     ['just past midnight', MIDNIGHT - HOUR / 2, MIDNIGHT + HOUR / 2, true],
     ['over an hour on, the next day', MIDNIGHT - HOUR / 2, MIDNIGHT + HOUR / 2 + 1, false],
   ])('%s', async (_when, chosenAt, pressedAt, isKept) => {
@@ -123,6 +135,7 @@ describe('the active customer', () => {
   });
 
   test('is renewed by each capture', async () => {
+    clock.now = MIDNIGHT - HOUR;
     app.settings.setActiveCustomer(ann);
     for (clock.now of [MIDNIGHT - 1, MIDNIGHT + HOUR / 2]) await app.capture.takePhoto();
     expect(rows('SELECT day FROM sessions')).toEqual([
@@ -134,16 +147,16 @@ describe('the active customer', () => {
   test('survives a restart, unless the id names nobody', async () => {
     await captureFor(app, ann);
     app = await launch();
-    expect(app.settings.activeCustomerId()).toBe(ann);
+    expect(activeId(app)).toBe(ann);
     app.settings.setActiveCustomer('nobody');
-    expect((await launch()).settings.activeCustomerId()).toBeNull();
+    expect(activeId(await launch())).toBeNull();
   });
 
   test.each(['{"activeCus', 'null', '[]', '{"activeCustomer":7,"resolution":{"width":"wide"}}'])(
     'and the resolution are their defaults when the settings read %s',
     async (damaged) => {
       writeFileSync(onDisk('settings'), damaged);
-      expect((await launch()).settings.store.getState()).toEqual({
+      expect((await launch()).settings.store.getState()).toMatchObject({
         activeCustomer: null,
         resolution: null,
       });

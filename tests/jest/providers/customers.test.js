@@ -2,7 +2,7 @@ import { createHash } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import * as fc from 'fast-check';
 import { customerLabel } from '../../../src/helpers/labels';
-import { phone } from '../fakes/phone';
+import { phone } from '../../../fakes/phone';
 import { addCustomer, fieldsOf, launch, listCustomers } from '../support/app';
 import { holds } from '../support/property';
 import { eachTestOnNewPhone, expectSoundStore, filesIn, stored } from '../support/store';
@@ -75,7 +75,7 @@ test('only namesakes get a hint', async () => {
   await addCustomer(app, 'Bea', { birthYear: 1990 });
   expect((await listCustomers(app)).map(customerLabel).sort()).toEqual([
     'Ann Lee (1984)',
-    'Ann Lée (added 5 Jan 2027, 12:00)',
+    'Ann Lée (no. 1)',
     'Bea',
     'ann lee (…2030)',
   ]);
@@ -85,7 +85,7 @@ test('a failed save says so without what was typed', async () => {
   phone.fault = () => 'before';
   const error = await addCustomer(app, 'Private Name').catch((thrown) => thrown);
   expect(error.code).toBe('databaseFailed');
-  expect(`${error.stack} ${error.cause}`).not.toMatch(/Private|INSERT/);
+  expect(`${error.stack} ${JSON.stringify(error.cause)}`).not.toMatch(/Private|INSERT/);
 });
 
 // With secure_delete alone, a few in a thousand stay behind in pages that were rebalanced.
@@ -100,15 +100,15 @@ test("deleted customers' text is in neither the database nor its log", async () 
     fieldsOf(mark(index).repeat(1 + (size % 4)), { notes: mark(index).repeat(size) });
   const ids = sizes.map((_size, index) => mark(-index - 1));
   for (const [index, size] of sizes.entries()) {
-    await app.records.saveCustomer(ids[index], fields(index, size));
+    await app.records.customers.save(ids[index], fields(index, size));
     const edited = (size * 7919) % (index + 1);
-    await app.records.saveCustomer(ids[edited], fields(edited, size));
+    await app.records.customers.save(ids[edited], fields(edited, size));
   }
   const isOnDisk = (text) =>
     filesIn('/files').some((file) => readFileSync(stored(file)).includes(text));
   const lingering = [];
   for (const [index, id] of ids.slice(0, 600).entries()) {
-    await app.records.deleteCustomer(id);
+    await app.records.customers.delete(id);
     if (isOnDisk(mark(index))) lingering.push(index);
   }
   expect([lingering, isOnDisk(mark(600))]).toEqual([[], true]);

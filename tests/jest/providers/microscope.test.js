@@ -1,6 +1,6 @@
-import { FULL_HD, usb } from '../fakes/nativeMicroscope';
-import { phone } from '../fakes/phone';
-import { setAppState } from '../fakes/reactNative';
+import { FULL_HD, usb } from '../../../fakes/nativeMicroscope';
+import { phone } from '../../../fakes/phone';
+import { setAppState } from '../../../fakes/packages/react-native';
 import { clock, launch, showScope } from '../support/app';
 import { bannerOf, eachTestOnFakeTime, stateOf, wait } from '../support/microscope';
 

@@ -1,6 +1,6 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import ts from 'typescript';
-import { nativeModule } from '../fakes/nativeMicroscope';
+import { nativeModule } from '../../../fakes/nativeMicroscope';
 
 // Expo finds a mismatch only at run time, on a phone.
 
@@ -76,11 +76,13 @@ test("the view's props, the module's name and its error code agree", () => {
   expect([...found(/\bProp\("(\w+)"/g), 'style'].sort()).toEqual(
     keysOf(typeNamed('NativePreviewProps')),
   );
-  const read = (path) => readFileSync(`src/providers/${path}`, 'utf8');
-  for (const path of ['files/nativeModule.ts', 'microscope/Preview.tsx']) {
+  const read = (path) => readFileSync(path, 'utf8');
+  for (const path of ['modules/microscope/index.ts', 'src/providers/microscope/Preview.tsx']) {
     expect(found(/requireNative\w+<\w+>\('(\w+)'\)/g, read(path))).toEqual(
       found(/\bName\("(\w+)"\)/g),
     );
   }
-  expect(found(/'(ERR_\w+)'/g, read('microscope/driver.ts'))).toEqual(found(/"(ERR_\w+)"/g));
+  expect(found(/'(ERR_\w+)'/g, read('src/providers/microscope/driver.ts'))).toEqual(
+    found(/"(ERR_\w+)"/g),
+  );
 });

@@ -1,6 +1,6 @@
 // A child process that captures, moves and deletes until it is killed, and reports as it goes.
 import { writeSync } from 'node:fs';
-import { resetPhone } from '../fakes/phone';
+import { resetPhone } from '../../../fakes/phone';
 import { addCustomer, captureFor, clock, launchLive } from '../support/app';
 
 const report = (...event) => writeSync(1, `${JSON.stringify(event)}\n`);
@@ -21,10 +21,10 @@ async function work() {
         return id;
       }),
     );
-    await app.records.movePhotos([first, second], kept);
+    await app.records.photos.move([first, second], kept);
     for (const [id, remove] of [
-      [second, () => app.records.deletePhotos([second])],
-      [third, () => app.records.deleteCustomer(leaving)],
+      [second, () => app.records.photos.delete([second])],
+      [third, () => app.records.customers.delete(leaving)],
     ]) {
       report('deleting', id);
       await remove();

@@ -1,7 +1,7 @@
 import * as fc from 'fast-check';
-import { FULL_HD, usb } from '../fakes/nativeMicroscope';
-import { phone } from '../fakes/phone';
-import { setAppState } from '../fakes/reactNative';
+import { FULL_HD, usb } from '../../../fakes/nativeMicroscope';
+import { phone } from '../../../fakes/phone';
+import { setAppState } from '../../../fakes/packages/react-native';
 import { launch, listPhotos, showScope } from '../support/app';
 import { bannerOf, eachTestOnFakeTime, stateOf, wait } from '../support/microscope';
 import { holds } from '../support/property';

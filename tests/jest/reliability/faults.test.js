@@ -1,5 +1,5 @@
 import { Failure } from '../../../src/helpers/failures';
-import { phone } from '../fakes/phone';
+import { phone } from '../../../fakes/phone';
 import {
   addCustomer,
   captureFor,
@@ -15,8 +15,8 @@ eachTestOnNewPhone();
 
 async function library() {
   newPhone();
-  // Share copies age by their files' real times. The photos fall on two days.
-  clock.now = new Date().setUTCHours(-2, 30);
+  // The photos fall on two days.
+  clock.now += 10.5 * HOUR;
   const app = await launchLive();
   const ann = await addCustomer(app, 'Ann');
   const bea = await addCustomer(app, 'Bea');
@@ -25,7 +25,7 @@ async function library() {
     clock.now += HOUR;
     photos.push(await captureFor(app, owner));
   }
-  await app.sharing.share(photos);
+  await app.pictures.sharePhotos(photos);
   return { app, ann, bea, ids: photos.map(({ id }) => id) };
 }
 
@@ -40,9 +40,9 @@ async function summary(app) {
 const BEFORE = 'AB:AAB-';
 const OPERATIONS = {
   capture: [({ app, bea }) => (clock.now++, captureFor(app, bea)), 'AB:AAB-B', 4],
-  move: [({ app, ids, bea }) => app.records.movePhotos(ids, bea), 'AB:BBBB', 4],
-  'delete photos': [({ app, ids }) => app.records.deletePhotos(ids.slice(1, 3)), 'AB:A-', 2],
-  'delete customer': [({ app, ann }) => app.records.deleteCustomer(ann), 'B:B-', 2],
+  move: [({ app, ids, bea }) => app.records.photos.move(ids, bea), 'AB:BBBB', 4],
+  'delete photos': [({ app, ids }) => app.records.photos.delete(ids.slice(1, 3)), 'AB:A-', 2],
+  'delete customer': [({ app, ann }) => app.records.customers.delete(ann), 'B:B-', 2],
 };
 
 const FAULTS = {
@@ -88,7 +88,9 @@ test('recovery itself can die at any step', async () => {
     phone.fault = (step) => /INSERT INTO photos|unlink/.test(step) && 'before';
     clock.now++;
     await expect(captureFor(app, bea)).rejects.toMatchObject({ code: 'filingDelayed' });
-    await expect(app.records.deleteCustomer(ann)).rejects.toMatchObject({ code: 'removalDelayed' });
+    await expect(app.records.customers.delete(ann)).rejects.toMatchObject({
+      code: 'removalDelayed',
+    });
 
     steps = 0;
     phone.fault = () => steps++ >= target && 'before';

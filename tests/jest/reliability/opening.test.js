@@ -1,5 +1,5 @@
 import { copyFileSync, mkdirSync, readFileSync, truncateSync, writeFileSync } from 'node:fs';
-import { rawDatabase } from '../fakes/expoSqlite';
+import { rawDatabase } from '../../../fakes/packages/expo-sqlite';
 import {
   addCustomer,
   captureFor,
@@ -68,7 +68,7 @@ test('damage that shows later stops every further write', async () => {
   const app = await launch();
   const before = snapshot();
   await expect(listPhotos(app)).rejects.toMatchObject({ code: 'databaseDamaged' });
-  await expect(addCustomer(app, 'Bea')).rejects.toBe(app.damage.getState());
+  await expect(addCustomer(app, 'Bea')).rejects.toBe(app.database.damage.getState());
   expect(snapshot()).toEqual(before);
 });
 

@@ -2,7 +2,7 @@ import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-
 import { useKeepAwake } from 'expo-keep-awake';
 import { AppState, BackHandler, PermissionsAndroid } from 'react-native';
 import { App } from '../../../app/App';
-import { usb } from '../fakes/nativeMicroscope';
+import { usb } from '../../../fakes/nativeMicroscope';
 import { discardPhone, newPhone } from '../support/store';
 
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));

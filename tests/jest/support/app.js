@@ -1,7 +1,9 @@
-import { platform } from '../../../src/providers/platform';
+import { screenPlatform } from '../../../src/providers/screenPlatform';
 import { startServices } from '../../../src/providers/services';
-import { closeDatabase } from '../fakes/expoSqlite';
-import { usb } from '../fakes/nativeMicroscope';
+import { openStore } from '../../../src/providers/store';
+import { storePlatform } from '../../../src/providers/storePlatform';
+import { closeDatabases } from '../../../fakes/packages/expo-sqlite';
+import { usb } from '../../../fakes/nativeMicroscope';
 
 export const clock = { now: 0 };
 
@@ -9,16 +11,20 @@ let running;
 
 export function quit() {
   running?.stop();
+  running?.database.stop();
   running = undefined;
-  closeDatabase();
+  closeDatabases();
   usb.reset();
 }
 
 /** Starts the Android providers as the app does, on whatever the last run left on disk. */
 export async function launch() {
+  // Lets the last run's settings reach the disk.
+  await new Promise((resolve) => process.nextTick(resolve));
   quit();
-  running = await startServices({ ...platform, now: () => clock.now });
-  await running.tidied;
+  const store = await openStore({ ...storePlatform, now: () => clock.now });
+  running = startServices(store, screenPlatform);
+  await store.housekeeping;
   return running;
 }
 
@@ -51,8 +57,13 @@ export const fieldsOf = (name, others) => ({
 
 export async function addCustomer(app, name, others) {
   const id = app.newId();
-  await app.records.saveCustomer(id, fieldsOf(name, others));
+  await app.records.customers.save(id, fieldsOf(name, others));
   return id;
+}
+
+export function activeId({ settings }) {
+  settings.expireActiveCustomer();
+  return settings.store.getState().activeCustomer?.id ?? null;
 }
 
 export function captureFor(app, customerId) {
@@ -66,8 +77,8 @@ async function everyPage(readAfter) {
   return rows;
 }
 
-export const listPhotos = (app, filter = 'all') =>
-  everyPage((after) => app.records.photoPage(filter, after));
+export const listPhotos = (app, filter = {}) =>
+  everyPage((after) => app.records.photos.page(filter, after));
 
 export const listCustomers = (app, query = '') =>
-  everyPage((after) => app.records.customerPage(query, after));
+  everyPage((after) => app.records.customers.page(query, after));

@@ -1,6 +1,6 @@
 import { bannerFor } from '../../../src/helpers/banner';
 import { eachTestOnNewPhone } from './store';
-import { setAppState } from '../fakes/reactNative';
+import { setAppState } from '../../../fakes/packages/react-native';
 
 export const wait = (ms = 100) => jest.advanceTimersByTimeAsync(ms);
 export const stateOf = (app) => app.microscope.store.getState();

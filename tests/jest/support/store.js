@@ -1,8 +1,8 @@
 import { existsSync, mkdtempSync, readdirSync, readFileSync, rmSync, statSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { rawDatabase } from '../fakes/expoSqlite';
-import { onDisk, phone, resetPhone } from '../fakes/phone';
+import { rawDatabase } from '../../../fakes/packages/expo-sqlite';
+import { onDisk, phone, resetPhone } from '../../../fakes/phone';
 import { clock, quit } from './app';
 
 export const NOON = Date.UTC(2027, 0, 5, 12);
@@ -44,25 +44,31 @@ export const filesIn = (folder) =>
     : [];
 
 export const pictureFiles = () =>
-  filesIn('/files').filter((path) => !path.startsWith('records.db'));
+  filesIn('/files').filter((path) => /^(photos|thumbnails)\//.test(path));
 
 /** The promises that hold whenever the store is at rest. */
 export function expectSoundStore() {
   expect(rows('PRAGMA integrity_check')).toEqual([{ integrity_check: 'ok' }]);
   expect(rows('PRAGMA foreign_key_check')).toEqual([]);
-  expect(rows('SELECT id FROM pendingCaptures UNION ALL SELECT photoId FROM removals')).toEqual([]);
+  expect(rows('SELECT id FROM pendingPhotos UNION ALL SELECT photoId FROM removals')).toEqual([]);
   expect(rows('SELECT customerId, day FROM sessions ORDER BY 1, 2')).toEqual(
-    rows('SELECT DISTINCT customerId, day FROM photos WHERE customerId NOT NULL ORDER BY 1, 2'),
+    rows(`SELECT customerId, day FROM photos WHERE customerId NOT NULL
+      UNION SELECT customerId, day FROM sessions WHERE note <> '' ORDER BY 1, 2`),
   );
   expect(
     rows(
       'SELECT id FROM customers c WHERE photoCount <> (SELECT count(*) FROM photos WHERE customerId = c.id)',
     ),
   ).toEqual([]);
+  expect(
+    rows('SELECT id FROM photos WHERE isSample <> (id IN (SELECT photoId FROM samples))'),
+  ).toEqual([]);
   const photos = rows('SELECT file, thumbnailFile FROM photos');
   expect(pictureFiles()).toEqual(photos.flatMap(Object.values).sort());
+  const bytes = pictureFiles().reduce((sum, path) => sum + statSync(stored(path)).size, 0);
+  expect(rows('SELECT pictureBytes FROM library')).toEqual([{ pictureBytes: bytes }]);
   expect(
-    photos.filter(
+    rows('SELECT file, thumbnailFile FROM photos WHERE NOT isComposite').filter(
       ({ file, thumbnailFile }) => contentOf(file).frame !== contentOf(thumbnailFile).frame,
     ),
   ).toEqual([]);

@@ -1,0 +1,80 @@
+import { useIsFocused } from '@react-navigation/native';
+import { useEffect, useId, useLayoutEffect } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Text, useTheme } from 'react-native-paper';
+import { useStore } from 'zustand';
+import { BAR_FONT_SCALE } from '../theme';
+import { Button, IconButton } from './Buttons';
+import { dismissNotice, type Notice, notices } from './notices';
+
+const BRIEF_MS = 7000;
+const LONG_MS = 20_000;
+
+function Shown({ notice }: { notice: Notice }) {
+  const { colors } = useTheme();
+  const { text, action, isFailure } = notice;
+  const color = isFailure ? colors.onErrorContainer : colors.inverseOnSurface;
+
+  useEffect(() => {
+    const timer = setTimeout(dismissNotice, notice.action || notice.isFailure ? LONG_MS : BRIEF_MS);
+    return () => clearTimeout(timer);
+  }, [notice]);
+
+  return (
+    <View
+      testID="notice"
+      role="alert"
+      aria-live="polite"
+      style={[
+        styles.bar,
+        { backgroundColor: isFailure ? colors.errorContainer : colors.inverseSurface },
+      ]}
+    >
+      <Text maxFontSizeMultiplier={BAR_FONT_SCALE} style={[styles.text, { color }]}>
+        {text}
+      </Text>
+      {action && (
+        <Button
+          textColor={colors.inversePrimary}
+          onPress={() => {
+            dismissNotice();
+            action.onPress();
+          }}
+        >
+          {action.label}
+        </Button>
+      )}
+      <IconButton icon="close" label="Dismiss" iconColor={color} onPress={dismissNotice} />
+    </View>
+  );
+}
+
+/** Shows the notice if no later bar is mounted. */
+export function NoticePlace({ isInDialog = false }: { isInDialog?: boolean }) {
+  const id = useId();
+  const notice = useStore(notices, ({ notice, bars }) => (bars.at(-1)?.id === id ? notice : null));
+
+  useLayoutEffect(() => {
+    notices.setState(({ bars }) => ({
+      bars: [...bars, { id, isInDialog }].sort(
+        (a, b) => Number(a.isInDialog) - Number(b.isInDialog),
+      ),
+    }));
+    return () => notices.setState(({ bars }) => ({ bars: bars.filter((bar) => bar.id !== id) }));
+  }, [id, isInDialog]);
+
+  return notice && <Shown notice={notice} />;
+}
+
+/**
+ * Every screen has one, below the part that stretches and above its bottom controls. A notice
+ * then takes its room from the picture or list, and neither covers nor moves a control.
+ */
+export function NoticeBar() {
+  return useIsFocused() && <NoticePlace />;
+}
+
+const styles = StyleSheet.create({
+  bar: { flexDirection: 'row', alignItems: 'center', paddingLeft: 16 },
+  text: { flex: 1, paddingVertical: 8 },
+});

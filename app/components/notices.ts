@@ -1,0 +1,45 @@
+import { useMutation, type UseMutationOptions } from '@tanstack/react-query';
+import { createStore } from 'zustand/vanilla';
+import { failureMessage } from '../../src/helpers/failures';
+
+export interface Notice {
+  text: string;
+  action?: { label: string; onPress: () => void };
+  isFailure?: boolean;
+}
+
+interface Notices {
+  notice: Notice | null;
+  /** The places that could show it. The last is on top. */
+  bars: { id: string; isInDialog: boolean }[];
+}
+
+export const notices = createStore<Notices>(() => ({ notice: null, bars: [] }));
+
+export const tell = (text: string, action?: Notice['action']): void =>
+  notices.setState({ notice: { text, action } });
+
+export const tellFailure = (error: unknown): void =>
+  notices.setState({ notice: { text: failureMessage(error), isFailure: true } });
+
+export const dismissNotice = (): void => notices.setState({ notice: null });
+
+export const isDialogOpen = (): boolean => notices.getState().bars.some((bar) => bar.isInDialog);
+
+/** Work that the user asked for. Its failure is told, and a new try takes the last failure away. */
+export function useAction<Result, Input = void>(
+  work: (input: Input) => Promise<Result>,
+  { onError, ...options }: UseMutationOptions<Result, Error, Input> = {},
+) {
+  return useMutation({
+    ...options,
+    mutationFn(input: Input) {
+      if (notices.getState().notice?.isFailure) dismissNotice();
+      return work(input);
+    },
+    onError(...details) {
+      tellFailure(details[0]);
+      return onError?.(...details);
+    },
+  });
+}

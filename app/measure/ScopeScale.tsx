@@ -1,0 +1,3 @@
+export function ScopeScale() {
+  return null;
+}

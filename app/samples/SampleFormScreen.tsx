@@ -1,0 +1,3 @@
+export function SampleFormScreen() {
+  return null;
+}

@@ -1,0 +1,3 @@
+export function SampleScreen() {
+  return null;
+}

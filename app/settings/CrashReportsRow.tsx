@@ -1,0 +1,3 @@
+export function CrashReportsRow() {
+  return null;
+}

@@ -1,0 +1,3 @@
+export function ResolutionRow() {
+  return null;
+}

@@ -1,0 +1,3 @@
+export function BackupSections() {
+  return null;
+}

@@ -1,0 +1,3 @@
+export function BackupState(_props: { photoId: string }) {
+  return null;
+}

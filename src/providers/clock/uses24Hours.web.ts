@@ -1,0 +1,2 @@
+export const uses24Hours = (): boolean =>
+  !new Intl.DateTimeFormat(undefined, { hour: 'numeric' }).resolvedOptions().hour12;

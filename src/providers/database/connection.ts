@@ -1,0 +1,27 @@
+import { databaseFailure, Failure } from '../../helpers/failures';
+import type { OnProgress } from '../../types/records';
+import type { Sql } from '../../types/storage';
+import { FORMAT, migrate } from './migrations';
+
+const SETUP = `
+  PRAGMA journal_mode = WAL;
+  PRAGMA synchronous = FULL;
+  PRAGMA foreign_keys = OFF;
+  PRAGMA secure_delete = ON;
+  PRAGMA temp_store = MEMORY;`;
+
+export async function readFormat(sql: Sql): Promise<number> {
+  // With one connection, WAL needs no shared memory, which the browser's SQLite lacks.
+  await sql.exec('PRAGMA locking_mode = EXCLUSIVE');
+  const [header] = await sql.all<{ user_version: number }>('PRAGMA user_version');
+  return header?.user_version ?? 0;
+}
+
+/** Sets a connection up and brings its file to today's format. Foreign keys are still off. */
+export async function prepare(sql: Sql, format: number, onProgress: OnProgress): Promise<void> {
+  if (format > FORMAT) throw new Failure('databaseNewer');
+  await sql.exec(SETUP);
+  await migrate(sql, format, onProgress).catch((error: unknown) => {
+    throw databaseFailure('migrate', error);
+  });
+}

@@ -1,0 +1,54 @@
+import { customerKeys } from '../../../helpers/search';
+import type { Customer, OnProgress } from '../../../types/records';
+import type { Sql } from '../../../types/storage';
+import { version2Backup } from './version2Backup';
+import { version2Tables } from './version2Tables';
+import { RECORD_TABLES, version2Triggers } from './version2Triggers';
+
+const REFOLD_BATCH = 500;
+
+const hex = (digits: number) => `substr(hex(randomblob(6)), 1, ${digits})`;
+const NEW_UUID = `lower(${hex(8)} || '-' || ${hex(4)} || '-4' || ${hex(3)} || '-a' || ${hex(3)} || '-' || ${hex(12)})`;
+
+const CUSTOMER_INDEXES = `
+CREATE INDEX customersByName ON customers (nameKey, id, searchKey, joinedKey, phoneDigits, birthYear);
+CREATE INDEX customersByNamesake ON customers (searchKey);
+CREATE INDEX customersByActivity ON customers (activeAt, id);`;
+
+async function refoldCustomers(sql: Sql, first: number) {
+  const customers = await sql.all<Customer & { rowid: number }>(
+    'SELECT rowid, name, phone, notes FROM customers WHERE rowid >= ? AND rowid < ?',
+    [first, first + REFOLD_BATCH],
+  );
+  await sql.run(
+    `UPDATE customers SET nameKey = value ->> 'nameKey', searchKey = value ->> 'searchKey',
+       joinedKey = value ->> 'joinedKey', notesKey = value ->> 'notesKey'
+     FROM json_each(?) WHERE customers.rowid = value ->> 'rowid'`,
+    [JSON.stringify(customers.map((row) => ({ rowid: row.rowid, ...customerKeys(row) })))],
+  );
+}
+
+export async function version2(sql: Sql, onProgress: OnProgress): Promise<void> {
+  const [rows] = await sql.all<{ last: number }>('SELECT max(rowid) AS last FROM customers');
+  const batches = Math.ceil((rows?.last ?? 0) / REFOLD_BATCH);
+  const steps = [
+    () => sql.exec(version2Tables(NEW_UUID)),
+    ...Array.from(
+      { length: batches },
+      (_, at) => () => refoldCustomers(sql, 1 + at * REFOLD_BATCH),
+    ),
+    () => sql.exec(CUSTOMER_INDEXES),
+    // No backup has any of it yet.
+    ...RECORD_TABLES.map(
+      (table) => () =>
+        sql.exec(
+          `INSERT INTO changes (kind, id, isDeleted) SELECT '${table}', id, 0 FROM ${table}`,
+        ),
+    ),
+    () => sql.exec(version2Triggers + version2Backup),
+  ];
+  for (const [done, step] of steps.entries()) {
+    onProgress({ done, total: steps.length });
+    await step();
+  }
+}

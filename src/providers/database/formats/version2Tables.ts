@@ -1,0 +1,164 @@
+/** Format 2's tables and indexes, made from format 1's. `photos` is extended and not rebuilt. */
+export const version2Tables = (newUuid: string) => `
+DROP TRIGGER photoFiled;
+DROP TRIGGER photoMoved;
+DROP TRIGGER photoDeleted;
+DROP INDEX customersByName;
+
+ALTER TABLE customers ADD COLUMN searchKey TEXT NOT NULL DEFAULT '';
+ALTER TABLE customers ADD COLUMN joinedKey TEXT NOT NULL DEFAULT '';
+ALTER TABLE customers ADD COLUMN notesKey TEXT NOT NULL DEFAULT '';
+ALTER TABLE customers ADD COLUMN activeAt INTEGER NOT NULL DEFAULT 0;
+UPDATE customers SET activeAt = max(createdAt, ifnull(
+  (SELECT max(capturedAt) FROM photos WHERE customerId = customers.id), 0));
+
+CREATE TEMP TABLE oldSessions AS SELECT * FROM sessions;
+DROP TABLE sessions;
+CREATE TABLE sessions (
+  customerId TEXT NOT NULL REFERENCES customers (id) ON DELETE CASCADE,
+  day TEXT NOT NULL,
+  id TEXT NOT NULL UNIQUE DEFAULT (${newUuid}),
+  note TEXT NOT NULL DEFAULT '',
+  noteKey TEXT NOT NULL DEFAULT '',
+  updatedAt INTEGER NOT NULL,
+  PRIMARY KEY (customerId, day)
+) WITHOUT ROWID;
+INSERT INTO sessions (customerId, day, updatedAt) SELECT * FROM oldSessions;
+DROP TABLE oldSessions;
+CREATE INDEX sessionsWithNotes ON sessions (customerId, noteKey) WHERE note <> '';
+
+CREATE TABLE sites (
+  id TEXT NOT NULL PRIMARY KEY,
+  name TEXT NOT NULL,
+  position INTEGER NOT NULL,
+  isRemoved INTEGER NOT NULL DEFAULT 0,
+  updatedAt INTEGER NOT NULL
+);
+
+ALTER TABLE photos ADD COLUMN utcOffset INTEGER;
+ALTER TABLE photos ADD COLUMN isMirrored INTEGER NOT NULL DEFAULT 0;
+ALTER TABLE photos ADD COLUMN vendorId INTEGER;
+ALTER TABLE photos ADD COLUMN productId INTEGER;
+ALTER TABLE photos ADD COLUMN bytes INTEGER;
+ALTER TABLE photos ADD COLUMN thumbnailBytes INTEGER;
+ALTER TABLE photos ADD COLUMN isComposite INTEGER NOT NULL DEFAULT 0;
+ALTER TABLE photos ADD COLUMN isSample INTEGER NOT NULL DEFAULT 0;
+ALTER TABLE photos ADD COLUMN siteId TEXT REFERENCES sites (id);
+ALTER TABLE photos ADD COLUMN micronsPerPixel REAL;
+ALTER TABLE photos ADD COLUMN scaleName TEXT;
+CREATE INDEX photosOfSamples ON photos (day, capturedAt, id) WHERE isSample = 1;
+CREATE INDEX photosBySite ON photos (customerId, siteId, day, capturedAt, id) WHERE siteId NOT NULL;
+CREATE INDEX photosOfUnknownSize ON photos (id) WHERE bytes IS NULL;
+
+-- Apart from photos, so that erasing one rewrites only the text.
+CREATE TABLE captions (
+  photoId TEXT NOT NULL PRIMARY KEY REFERENCES photos (id) ON DELETE CASCADE,
+  day TEXT NOT NULL,
+  capturedAt INTEGER NOT NULL,
+  caption TEXT NOT NULL,
+  tags TEXT NOT NULL,
+  searchKey TEXT NOT NULL
+);
+CREATE INDEX captionsByTime ON captions (day, capturedAt, photoId, searchKey);
+
+CREATE TABLE panes (
+  compositeId TEXT NOT NULL REFERENCES photos (id) ON DELETE CASCADE,
+  position INTEGER NOT NULL,
+  sourceId TEXT NOT NULL,
+  customerId TEXT,
+  day TEXT NOT NULL,
+  x REAL NOT NULL,
+  y REAL NOT NULL,
+  width REAL NOT NULL,
+  height REAL NOT NULL,
+  PRIMARY KEY (compositeId, position)
+) WITHOUT ROWID;
+CREATE INDEX panesBySource ON panes (sourceId);
+CREATE INDEX panesByCustomer ON panes (customerId);
+
+CREATE TABLE samples (
+  id TEXT NOT NULL PRIMARY KEY,
+  photoId TEXT NOT NULL UNIQUE REFERENCES photos (id) ON DELETE CASCADE,
+  title TEXT NOT NULL,
+  category TEXT NOT NULL,
+  categoryKey TEXT NOT NULL,
+  description TEXT NOT NULL,
+  createdAt INTEGER NOT NULL,
+  updatedAt INTEGER NOT NULL
+);
+CREATE INDEX samplesByCategory ON samples (categoryKey, createdAt, id);
+
+-- A pin without a customer holds for everyone.
+CREATE TABLE pins (
+  id TEXT NOT NULL PRIMARY KEY,
+  customerId TEXT REFERENCES customers (id) ON DELETE CASCADE,
+  siteId TEXT NOT NULL REFERENCES sites (id),
+  photoId TEXT NOT NULL REFERENCES photos (id) ON DELETE CASCADE,
+  updatedAt INTEGER NOT NULL
+);
+CREATE UNIQUE INDEX pinsByPlace ON pins (siteId, ifnull(customerId, ''));
+CREATE INDEX pinsByCustomer ON pins (customerId);
+CREATE INDEX pinsByPhoto ON pins (photoId);
+
+CREATE TABLE lineUps (
+  id TEXT NOT NULL PRIMARY KEY,
+  firstId TEXT NOT NULL REFERENCES photos (id) ON DELETE CASCADE,
+  secondId TEXT NOT NULL REFERENCES photos (id) ON DELETE CASCADE,
+  points TEXT NOT NULL,
+  updatedAt INTEGER NOT NULL,
+  UNIQUE (firstId, secondId)
+);
+CREATE INDEX lineUpsBySecond ON lineUps (secondId);
+
+CREATE TABLE marks (
+  id TEXT NOT NULL PRIMARY KEY,
+  photoId TEXT NOT NULL REFERENCES photos (id) ON DELETE CASCADE,
+  kind TEXT NOT NULL,
+  points TEXT NOT NULL,
+  label TEXT NOT NULL,
+  createdAt INTEGER NOT NULL,
+  updatedAt INTEGER NOT NULL
+);
+CREATE INDEX marksByPhoto ON marks (photoId);
+
+CREATE TABLE calibrations (
+  id TEXT NOT NULL PRIMARY KEY,
+  name TEXT NOT NULL,
+  vendorId INTEGER NOT NULL,
+  productId INTEGER NOT NULL,
+  width INTEGER NOT NULL,
+  height INTEGER NOT NULL,
+  micronsPerPixel REAL NOT NULL,
+  updatedAt INTEGER NOT NULL
+);
+
+CREATE TABLE pendingPhotos (id TEXT NOT NULL PRIMARY KEY, photo TEXT NOT NULL, panes TEXT NOT NULL);
+INSERT INTO pendingPhotos SELECT id, json_object(
+  'id', id, 'customerId', customerId, 'day', day, 'capturedAt', capturedAt,
+  'zoomTenths', zoomTenths, 'width', width, 'height', height, 'sourceWidth', sourceWidth,
+  'sourceHeight', sourceHeight, 'isMirrored', 0, 'isComposite', 0), '[]' FROM pendingCaptures;
+DROP TABLE pendingCaptures;
+
+CREATE TABLE shareCopies (
+  name TEXT NOT NULL,
+  sourceId TEXT NOT NULL,
+  madeAt INTEGER NOT NULL,
+  PRIMARY KEY (name, sourceId)
+) WITHOUT ROWID;
+
+CREATE TABLE tablesWithOldText (name TEXT NOT NULL PRIMARY KEY) WITHOUT ROWID;
+
+CREATE TABLE library (
+  installId TEXT NOT NULL,
+  pictureBytes INTEGER NOT NULL DEFAULT 0,
+  foundPhotos INTEGER NOT NULL DEFAULT 0
+);
+INSERT INTO library (installId) VALUES (${newUuid});
+
+CREATE TABLE changes (
+  counter INTEGER PRIMARY KEY AUTOINCREMENT,
+  kind TEXT NOT NULL,
+  id TEXT NOT NULL,
+  isDeleted INTEGER NOT NULL,
+  UNIQUE (kind, id)
+);`;

@@ -1,0 +1,5 @@
+import type { RecordNeeds } from './needs';
+
+export function createCalibrations(_needs: RecordNeeds) {
+  return {};
+}

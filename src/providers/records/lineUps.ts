@@ -1,0 +1,5 @@
+import type { RecordNeeds } from './needs';
+
+export function createLineUps(_needs: RecordNeeds) {
+  return {};
+}

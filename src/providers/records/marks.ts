@@ -1,0 +1,5 @@
+import type { RecordNeeds } from './needs';
+
+export function createMarks(_needs: RecordNeeds) {
+  return {};
+}

@@ -1,3 +1,0 @@
-import { io, phone } from './phone';
-
-export const getFreeDiskStorage = () => io('free space', () => phone.freeBytes);
