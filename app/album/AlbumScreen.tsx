@@ -1,62 +1,99 @@
-import { useState } from 'react';
-import { customerLabel, UNASSIGNED } from '../../src/helpers/labels';
+import { useMemo, useState } from 'react';
+import { StyleSheet, useWindowDimensions } from 'react-native';
+import { rangeLabel } from '../../src/helpers/dateRanges';
 import { useCustomer } from '../../src/providers/records/customerHooks';
+import { useToday } from '../../src/providers/settings/hooks';
 import type { PhotoFilter } from '../../src/types/records';
-import { Toggle, ToggleRow } from '../components/Buttons';
-import { CustomerPicker } from '../customers/CustomerPicker';
+import { Button, ToggleRow } from '../components/Buttons';
 import { Message } from '../components/Message';
+import { SearchField } from '../components/SearchField';
 import { PhotoBrowser } from '../photos/PhotoBrowser';
+import { READING_WIDTH } from '../theme';
+import { DateFilter, type Dates, rangeOf } from './DateFilter';
+import { EVERYONE, OwnerFilter } from './OwnerFilter';
 
-export function AlbumScreen() {
-  const [chosen, setChosen] = useState<PhotoFilter>({});
-  const [isPicking, setIsPicking] = useState(false);
-  const { data: customer } = useCustomer(chosen.customerId ?? null);
-  const filter = customer === null ? {} : chosen;
-  const isUnassigned = filter.customerId === null;
-
-  return (
-    <>
-      <PhotoBrowser
-        // A new filter starts at the top, with nothing selected.
-        key={JSON.stringify(filter)}
-        title="Album"
-        filter={filter}
-        toolbar={
-          <ToggleRow>
-            <Toggle isOn={filter.customerId === undefined} onPress={() => setChosen({})}>
-              All
-            </Toggle>
-            <Toggle isOn={isUnassigned} onPress={() => setChosen({ customerId: null })}>
-              {UNASSIGNED}
-            </Toggle>
-            <Toggle isOn={Boolean(customer)} icon="account" onPress={() => setIsPicking(true)}>
-              {customer ? customerLabel(customer) : 'Customer'}
-            </Toggle>
-          </ToggleRow>
-        }
-        empty={
-          <Message
-            icon="image-outline"
-            title={isUnassigned ? 'No unassigned photos' : 'No photos yet'}
-            text={
-              isUnassigned
-                ? 'Photos taken with no customer active wait here.'
-                : 'Open Scope to capture one.'
-            }
-          />
-        }
+function NoPhotos({ filter, onClear }: { filter: PhotoFilter; onClear: () => void }) {
+  const { customerId, isSample, fromDay, toDay, text } = filter;
+  if (text || fromDay) {
+    const dates = fromDay && toDay && `Dates: ${rangeLabel({ fromDay, toDay })}`;
+    return (
+      <Message
+        icon="magnify"
+        title={text ? 'No caption or tag matches' : 'No photos in this date range'}
+        text={dates}
+      >
+        <Button mode="outlined" onPress={onClear}>
+          Clear filters
+        </Button>
+      </Message>
+    );
+  }
+  if (isSample)
+    return (
+      <Message
+        icon="bookshelf"
+        title="No samples yet"
+        text="Open a photo and mark it as a sample."
       />
-      {isPicking && (
-        <CustomerPicker
-          title="Show photos of"
-          nobodyLabel="Everyone"
-          onDismiss={() => setIsPicking(false)}
-          onPick={(picked) => {
-            setChosen(picked ? { customerId: picked } : {});
-            setIsPicking(false);
-          }}
-        />
-      )}
-    </>
+    );
+  return customerId === null ? (
+    <Message
+      icon="image-outline"
+      title="No unassigned photos"
+      text="Photos taken with no customer active wait here."
+    />
+  ) : (
+    <Message icon="image-outline" title="No photos yet" text="Open Scope to capture one." />
   );
 }
+
+export function AlbumScreen() {
+  const [owner, setOwner] = useState(EVERYONE);
+  const [dates, setDates] = useState<Dates>();
+  const [text, setText] = useState('');
+  const today = useToday();
+  const isWide = useWindowDimensions().width > READING_WIDTH;
+  if (useCustomer(owner.customerId ?? null).data === null) setOwner(EVERYONE);
+  const filter = useMemo(
+    () => ({ ...owner, ...rangeOf(dates, today), text: text.trim() || undefined }),
+    [owner, dates, today, text],
+  );
+
+  function clear() {
+    setOwner(EVERYONE);
+    setDates(undefined);
+    setText('');
+  }
+
+  return (
+    <PhotoBrowser
+      title={
+        <SearchField
+          placeholder="Caption or tag"
+          value={text}
+          onChangeText={setText}
+          style={styles.search}
+        />
+      }
+      filter={filter}
+      toolbar={
+        <>
+          <ToggleRow>
+            <OwnerFilter owner={owner} onChange={setOwner} />
+            {isWide && <DateFilter dates={dates} onChange={setDates} />}
+          </ToggleRow>
+          {!isWide && (
+            <ToggleRow>
+              <DateFilter dates={dates} onChange={setDates} />
+            </ToggleRow>
+          )}
+        </>
+      }
+      empty={<NoPhotos filter={filter} onClear={clear} />}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  search: { maxWidth: READING_WIDTH, marginHorizontal: 0, marginBottom: 0 },
+});

@@ -75,7 +75,7 @@ const styles = StyleSheet.create({
   content: { minHeight: TOUCH_TARGET },
   icon: { width: TOUCH_TARGET, height: TOUCH_TARGET, borderRadius: TOUCH_TARGET / 2, margin: 0 },
   row: { flexGrow: 0, flexShrink: 0 },
-  rowContent: { gap: 8, paddingHorizontal: 16, paddingBottom: 8 },
+  rowContent: { gap: 6, paddingHorizontal: 16, paddingBottom: 8 },
   toggle: { borderRadius: 8 },
-  toggleContent: { minHeight: TOUCH_TARGET, paddingHorizontal: 8 },
+  toggleContent: { minHeight: TOUCH_TARGET, minWidth: TOUCH_TARGET, paddingHorizontal: 4 },
 });

@@ -5,7 +5,7 @@ import { Text, useTheme } from 'react-native-paper';
 import { useStore } from 'zustand';
 import { BAR_FONT_SCALE } from '../theme';
 import { Button, IconButton } from './Buttons';
-import { dismissNotice, type Notice, notices } from './notices';
+import { barOfNotice, dismissNotice, type Notice, notices } from './notices';
 
 const BRIEF_MS = 7000;
 const LONG_MS = 20_000;
@@ -52,7 +52,7 @@ function Shown({ notice }: { notice: Notice }) {
 /** Shows the notice if no later bar is mounted. */
 export function NoticePlace({ isInDialog = false }: { isInDialog?: boolean }) {
   const id = useId();
-  const notice = useStore(notices, ({ notice, bars }) => (bars.at(-1)?.id === id ? notice : null));
+  const notice = useStore(notices, (state) => (barOfNotice(state) === id ? state.notice : null));
 
   useLayoutEffect(() => {
     notices.setState(({ bars }) => ({

@@ -15,14 +15,14 @@ export function Row({ title, detail, isChosen, icon, onPress, ...props }: Props)
   const { colors, fonts } = useTheme();
   return (
     <Pressable
-      role="button"
+      role={onPress ? 'button' : undefined}
       style={({ pressed }) => [
         styles.row,
         icon !== undefined && styles.withIcon,
         isChosen && { backgroundColor: colors.secondaryContainer },
-        pressed && { backgroundColor: colors.surfaceVariant },
+        pressed && onPress && { backgroundColor: colors.surfaceVariant },
       ]}
-      onPress={singleTap(onPress)}
+      onPress={onPress && singleTap(onPress)}
       {...props}
     >
       {icon && (

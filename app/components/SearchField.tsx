@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { Searchbar, type SearchbarProps, useTheme } from 'react-native-paper';
+import { TOUCH_TARGET } from '../theme';
 
 export function SearchField({ style, ...props }: SearchbarProps) {
   const { colors } = useTheme();
@@ -19,5 +20,5 @@ export function SearchField({ style, ...props }: SearchbarProps) {
 
 const styles = StyleSheet.create({
   search: { marginHorizontal: 16, marginBottom: 8 },
-  input: { minHeight: 48 },
+  input: { minHeight: TOUCH_TARGET },
 });

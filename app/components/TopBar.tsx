@@ -1,4 +1,4 @@
-import type { PropsWithChildren } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
 import { BAR_FONT_SCALE } from '../theme';
@@ -8,7 +8,8 @@ import { IconButton } from './Buttons';
 const LONG_TITLE = 18;
 
 interface Props {
-  title: string;
+  /** Or a field in its place. */
+  title: string | ReactElement;
   onBack?: () => void;
   onClose?: () => void;
 }
@@ -18,14 +19,18 @@ export function TopBar({ title, onBack, onClose, children }: PropsWithChildren<P
     <View style={styles.bar}>
       {onBack && <IconButton icon="arrow-left" label="Back" onPress={onBack} />}
       {onClose && <IconButton icon="close" label="Close" onPress={onClose} />}
-      <Text
-        role="heading"
-        variant={title.length > LONG_TITLE ? 'titleMedium' : 'titleLarge'}
-        maxFontSizeMultiplier={BAR_FONT_SCALE}
-        style={styles.title}
-      >
-        {title}
-      </Text>
+      {typeof title === 'string' ? (
+        <Text
+          role="heading"
+          variant={title.length > LONG_TITLE ? 'titleMedium' : 'titleLarge'}
+          maxFontSizeMultiplier={BAR_FONT_SCALE}
+          style={styles.title}
+        >
+          {title}
+        </Text>
+      ) : (
+        <View style={styles.title}>{title}</View>
+      )}
       {children}
     </View>
   );

@@ -6,6 +6,8 @@ export interface Notice {
   text: string;
   action?: { label: string; onPress: () => void };
   isFailure?: boolean;
+  /** The bars that were there when it was told. A dialog that opens later does not show it. */
+  toldIn: string[];
 }
 
 interface Notices {
@@ -16,11 +18,16 @@ interface Notices {
 
 export const notices = createStore<Notices>(() => ({ notice: null, bars: [] }));
 
-export const tell = (text: string, action?: Notice['action']): void =>
-  notices.setState({ notice: { text, action } });
+const show = (notice: Omit<Notice, 'toldIn'>) =>
+  notices.setState(({ bars }) => ({ notice: { ...notice, toldIn: bars.map(({ id }) => id) } }));
+
+export const barOfNotice = ({ notice, bars }: Notices): string | undefined =>
+  bars.filter(({ id, isInDialog }) => !isInDialog || notice?.toldIn.includes(id)).at(-1)?.id;
+
+export const tell = (text: string, action?: Notice['action']): void => show({ text, action });
 
 export const tellFailure = (error: unknown): void =>
-  notices.setState({ notice: { text: failureMessage(error), isFailure: true } });
+  show({ text: failureMessage(error), isFailure: true });
 
 export const dismissNotice = (): void => notices.setState({ notice: null });
 

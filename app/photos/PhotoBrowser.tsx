@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import type { ReactElement, ReactNode } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '../components/Buttons';
 import { NoticeBar } from '../components/NoticeBar';
@@ -11,10 +11,8 @@ import { useOpenPhoto } from './useOpenPhoto';
 import { useSelection } from './useSelection';
 
 interface Props extends GridProps {
-  title: string;
+  title: string | ReactElement;
   onBack?: () => void;
-  /** Stand beside Select. */
-  tools?: ReactNode;
   /** Stays between the top bar and the grid. */
   toolbar?: ReactElement;
   /** Scrolls with the grid. */
@@ -22,7 +20,7 @@ interface Props extends GridProps {
 }
 
 /** A grid with its selection and actions, shared by the album and a customer's record. */
-export function PhotoBrowser({ title, onBack, tools, toolbar, header, ...grid }: Props) {
+export function PhotoBrowser({ title, onBack, toolbar, header, ...grid }: Props) {
   const isShown = useIsFocused();
   const isLow = useIsLow();
   const { ids, start, end, selectAll, toggle } = useSelection(grid.filter, isShown);
@@ -38,7 +36,6 @@ export function PhotoBrowser({ title, onBack, tools, toolbar, header, ...grid }:
           </TopBar>
         ) : (
           <TopBar title={title} onBack={onBack}>
-            {tools}
             <Button onPress={start}>Select</Button>
           </TopBar>
         )}

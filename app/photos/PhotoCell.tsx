@@ -1,13 +1,13 @@
-import { memo, useState } from 'react';
+import { memo } from 'react';
 import { Pressable, StyleSheet, Text, View } from 'react-native';
 import { Icon } from 'react-native-paper';
 import { photoZoomLabel } from '../../src/helpers/labels';
 import { useTakenLabel } from '../../src/providers/clock/hooks';
-import { useIsDamaged } from '../../src/providers/files/hooks';
-import { StoredImage } from '../../src/providers/files/StoredImage';
+import { useFileVersion, useIsDamaged } from '../../src/providers/files/hooks';
 import type { Photo } from '../../src/types/records';
 import { singleTap } from '../components/TapShield';
 import { BAR_FONT_SCALE, STAGE, THEMES } from '../theme';
+import { Thumbnail, TileFault } from './Thumbnail';
 
 export const CELL_GAP = 2;
 const { primary, error } = THEMES.dark.paper.colors;
@@ -25,12 +25,8 @@ interface Props {
 
 export const PhotoCell = memo(function PhotoCell(props: Props) {
   const { photo, size, site, badge, isSelected, onPress, onLongPress } = props;
-  const isDamaged = useIsDamaged(photo.file);
-  const [unreadable, setUnreadable] = useState<string | null>(null);
-  // A bad thumbnail must not talk anyone into deleting a good photo.
-  const fault = isDamaged
-    ? 'Missing or damaged'
-    : unreadable === photo.thumbnailFile && 'No preview';
+  const version = useFileVersion(photo.file);
+  const fault = useIsDamaged(photo.file) && 'Missing or damaged';
   const zoom = photoZoomLabel(photo);
   const label = [
     'Photo',
@@ -57,18 +53,9 @@ export const PhotoCell = memo(function PhotoCell(props: Props) {
       ]}
     >
       {fault ? (
-        <View style={styles.fault}>
-          <Icon source="image-broken-variant" size={28} color={isDamaged ? error : STAGE.text} />
-          <Text maxFontSizeMultiplier={BAR_FONT_SCALE} style={styles.faultText}>
-            {fault}
-          </Text>
-        </View>
+        <TileFault text={fault} color={error} />
       ) : (
-        <StoredImage
-          path={photo.thumbnailFile}
-          fit="cover"
-          onError={() => setUnreadable(photo.thumbnailFile)}
-        />
+        <Thumbnail key={version} photoId={photo.id} path={photo.thumbnailFile} />
       )}
       <Text
         maxFontSizeMultiplier={BAR_FONT_SCALE}
@@ -99,14 +86,6 @@ export const PhotoCell = memo(function PhotoCell(props: Props) {
 const styles = StyleSheet.create({
   cell: { backgroundColor: STAGE.ground },
   pressed: { opacity: 0.7 },
-  fault: {
-    flex: 1,
-    alignItems: 'center',
-    justifyContent: 'center',
-    padding: 12,
-    paddingBottom: 16,
-  },
-  faultText: { color: STAGE.text, fontSize: 12, textAlign: 'center' },
   bottom: { bottom: 0 },
   label: {
     position: 'absolute',

@@ -1,52 +1,115 @@
-import type { StackScreenProps } from '@react-navigation/stack';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Text } from 'react-native-paper';
 import { useSharedValue } from 'react-native-reanimated';
-import { sizeLabel, takenLabel, zoomLabel } from '../../src/helpers/labels';
 import { WHOLE_PICTURE } from '../../src/helpers/paneViews';
-import { usePhoto } from '../../src/providers/records/photoHooks';
+import { useNeighbours, usePhoto, useSeedPhotos } from '../../src/providers/records/photoHooks';
+import type { Photo, PhotoFilter } from '../../src/types/records';
 import { IconButton } from '../components/Buttons';
-import { DeletePhotosDialog } from './DeleteDialog';
+import { Message } from '../components/Message';
+import { NoticeBar } from '../components/NoticeBar';
+import { PictureWithPanel } from '../components/PictureWithPanel';
 import { StageScreen } from '../components/Screen';
 import { TopBar } from '../components/TopBar';
 import { useCustomerName } from '../customers/useCustomerName';
+import type { RootProps } from '../routes';
+import { STAGE } from '../theme';
+import { DeletePhotosDialog } from './DeleteDialog';
+import { PhotoActions } from './PhotoActions';
+import { PhotoDetails } from './PhotoDetails';
 import { useShare } from './useShare';
-import { useSize } from '../components/useSize';
-import type { RootRoutes } from '../routes';
 import { ZoomablePhoto } from './ZoomablePhoto';
 
-export function ViewerScreen({ navigation, route }: StackScreenProps<RootRoutes, 'Viewer'>) {
-  const photo = usePhoto(route.params.photoId);
-  const name = useCustomerName(photo?.customerId ?? null);
-  const sharing = useShare();
+interface Props {
+  photo: Photo;
+  filter: PhotoFilter | undefined;
+  onShow: (photo: Photo) => void;
+}
+
+function Browsed({ photo, filter, onShow }: Props) {
+  const neighbours = useNeighbours(filter, photo);
   const views = useSharedValue([WHOLE_PICTURE]);
-  const [frame, measured] = useSize();
+  const step = (side: 'before' | 'after') => neighbours?.[side] && onShow(neighbours[side]);
+  const arrow = { repeats: true, iconColor: STAGE.text, containerColor: STAGE.label };
+
+  return (
+    <PictureWithPanel
+      picture={(frame) => (
+        <>
+          <ZoomablePhoto
+            key={photo.id}
+            photo={photo}
+            frame={frame}
+            views={views}
+            index={0}
+            isLinked={false}
+          />
+          {neighbours && (neighbours.before ?? neighbours.after) && (
+            <View style={styles.arrows}>
+              <IconButton
+                icon="chevron-left"
+                label="Previous photo"
+                disabled={!neighbours.before}
+                onPress={() => step('before')}
+                {...arrow}
+              />
+              <IconButton
+                icon="chevron-right"
+                label="Next photo"
+                disabled={!neighbours.after}
+                onPress={() => step('after')}
+                {...arrow}
+              />
+            </View>
+          )}
+        </>
+      )}
+      actions={<PhotoActions photo={photo} />}
+    >
+      <PhotoDetails photo={photo} />
+    </PictureWithPanel>
+  );
+}
+
+export function ViewerScreen({ navigation, route }: RootProps<'Viewer'>) {
+  const { photoId, filter } = route.params;
+  const photo = usePhoto(photoId);
+  const name = useCustomerName(photo?.customerId ?? null);
+  const seed = useSeedPhotos();
+  const sharing = useShare();
   const [isDeleting, setIsDeleting] = useState(false);
 
-  if (!photo) return null;
+  function show(next: Photo) {
+    seed([next]);
+    navigation.setParams({ photoId: next.id });
+  }
+
   return (
     <StageScreen>
-      <TopBar title={name} onBack={navigation.goBack}>
+      <TopBar title={photo ? name : ''} onBack={navigation.goBack}>
         <IconButton
           icon="share-variant"
           label="Share"
-          disabled={sharing.isPending}
-          onPress={() => sharing.share([photo])}
+          disabled={!photo || sharing.isPending}
+          onPress={() => photo && sharing.share([photo])}
         />
-        <IconButton icon="delete" label="Delete" onPress={() => setIsDeleting(true)} />
+        <IconButton
+          icon="delete"
+          label="Delete"
+          disabled={!photo}
+          onPress={() => setIsDeleting(true)}
+        />
       </TopBar>
-      <View style={styles.picture} {...measured}>
-        {frame && (
-          <ZoomablePhoto photo={photo} frame={frame} views={views} index={0} isLinked={false} />
-        )}
-      </View>
-      <Text style={styles.facts}>
-        {`${takenLabel(photo, true)} · ${zoomLabel(photo.zoomTenths)} · ${sizeLabel(photo)}`}
-      </Text>
+      {photo && <Browsed photo={photo} filter={filter} onShow={show} />}
+      {photo === null && !isDeleting && (
+        <>
+          <Message icon="image-off-outline" title="This photo has been deleted" />
+          <NoticeBar />
+        </>
+      )}
+      {sharing.dialog}
       {isDeleting && (
         <DeletePhotosDialog
-          ids={[photo.id]}
+          ids={[photoId]}
           onDeleted={navigation.goBack}
           onDismiss={() => setIsDeleting(false)}
         />
@@ -56,6 +119,5 @@ export function ViewerScreen({ navigation, route }: StackScreenProps<RootRoutes,
 }
 
 const styles = StyleSheet.create({
-  picture: { flex: 1 },
-  facts: { padding: 12, textAlign: 'center' },
+  arrows: { position: 'absolute', right: 8, bottom: 4, flexDirection: 'row', gap: 8 },
 });

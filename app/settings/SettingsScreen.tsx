@@ -1,18 +1,99 @@
-import { ScrollView } from 'react-native';
+import { useIsFocused } from '@react-navigation/native';
+import { ScrollView, StyleSheet } from 'react-native';
+import { bytesLabel } from '../../src/helpers/labels';
+import { useServices } from '../../src/providers/context';
+import { VERSION } from '../../src/providers/about/about';
+import { useStorage } from '../../src/providers/records/libraryHooks';
+import { useSites } from '../../src/providers/records/siteHooks';
+import { useSetting } from '../../src/providers/settings/hooks';
 import { NoticeBar } from '../components/NoticeBar';
+import { Row } from '../components/Row';
+import { Section, SwitchRow } from '../components/SettingRows';
+import { useRootNavigation } from '../routes';
+import { READING_WIDTH } from '../theme';
 import { BackupSections } from './backup/BackupSections';
 import { CrashReportsRow } from './CrashReportsRow';
+import { PracticeNameRow } from './PracticeNameRow';
+import { QualityRow } from './QualityRow';
 import { ResolutionRow } from './ResolutionRow';
 
+function PracticeSwitch({
+  name,
+  ...words
+}: {
+  name: 'mirror' | 'dateStamp';
+  title: string;
+  detail: string;
+}) {
+  const { settings } = useServices();
+  return (
+    <SwitchRow
+      {...words}
+      isOn={useSetting(name)}
+      onChange={(isOn) => settings.updatePractice({ [name]: isOn })}
+    />
+  );
+}
+
+function SitesRow() {
+  const navigation = useRootNavigation();
+  const names = useSites()?.flatMap(({ name, isRemoved }) => (isRemoved ? [] : name));
+  return (
+    <Row
+      title="Sites"
+      detail={names?.join(', ') || 'None yet. They name the places that you photograph.'}
+      onPress={() => navigation.navigate('Sites')}
+    />
+  );
+}
+
+function StorageRow() {
+  const storage = useStorage(useIsFocused());
+  const free = storage?.freeBytes == null ? '' : ` · ${bytesLabel(storage.freeBytes)} free`;
+  return (
+    <Row title="Storage used" detail={storage ? `${bytesLabel(storage.usedBytes)}${free}` : '…'} />
+  );
+}
+
 export function SettingsScreen() {
+  const navigation = useRootNavigation();
   return (
     <>
-      <ScrollView keyboardShouldPersistTaps="handled">
-        <ResolutionRow />
+      <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.column}>
+        <Section title="Capture">
+          <ResolutionRow />
+          <QualityRow />
+          <PracticeSwitch
+            name="mirror"
+            title="Mirror image"
+            detail="Flips the live image and new photos left to right"
+          />
+          <SitesRow />
+        </Section>
+        <Section title="Sharing">
+          <PracticeSwitch
+            name="dateStamp"
+            title="Date stamp"
+            detail="Shared copies show the day that the photo was taken"
+          />
+          <PracticeNameRow />
+        </Section>
         <BackupSections />
-        <CrashReportsRow />
+        <Section title="This device">
+          <StorageRow />
+          <CrashReportsRow />
+          <Row
+            title={`Version ${VERSION}`}
+            detail="Licence notices"
+            onPress={() => navigation.navigate('Licences')}
+          />
+        </Section>
       </ScrollView>
       <NoticeBar />
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  column: { alignSelf: 'center', width: '100%', maxWidth: READING_WIDTH, paddingBottom: 16 },
+});

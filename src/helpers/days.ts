@@ -29,6 +29,11 @@ export const localDay = (time: number): string => momentAt(time).day;
 export const dayLabel = (day: string): string =>
   moment.utc(day, DAY_KEY, true).format('D MMM YYYY');
 
+/** For a calendar, which works in the JavaScript engine's own zone. */
+export const dateOfDay = (day: string) => moment(day, DAY_KEY, true).toDate();
+
+export const dayOfDate = (date: Date): string => moment(date).format(DAY_KEY);
+
 export const addDays = (day: string, days: number): string =>
   moment.utc(day, DAY_KEY, true).add(days, 'days').format(DAY_KEY);
 

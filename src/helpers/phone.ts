@@ -2,6 +2,11 @@ import { digitsOf, plainCharacters } from './text';
 
 const MIN_NATIONAL_DIGITS = 3;
 const COUNTRY_CODE_LENGTHS = [1, 2, 3];
+const MAX_AREA_CODE_DIGITS = 6;
+
+/** After more digits than this, a slash parts two numbers. */
+const isAreaCode = (start: string) =>
+  digitsOf(start.replace(/^\s*(\+|00)\d{1,3}/, '')).length <= MAX_AREA_CODE_DIGITS;
 
 export const cleanPhone = (typed: string): string =>
   plainCharacters(typed)
@@ -11,7 +16,10 @@ export const cleanPhone = (typed: string): string =>
     // The zero in brackets is dialled only without the country code before it.
     .replace(/^([\s(]*(?:\+|00)\s*\d{1,3}[ )-]*)\( ?0 ?\)/, '$1 ')
     .replace(/([+-])\(|\)(-)/g, '$1$2')
-    .replace(/[()./ \t]+/g, ' ')
+    .replace(/\//g, (slash, at: number, text: string) =>
+      isAreaCode(text.slice(0, at)) ? ' ' : slash,
+    )
+    .replace(/[(). \t]+/g, ' ')
     // A line break inside stays, to be refused: it parts two numbers.
     .trim();
 

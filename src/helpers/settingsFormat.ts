@@ -1,8 +1,12 @@
 import { z } from 'zod';
 import type { SettingsValues } from '../types/settings';
+import { lineField } from './textFields';
 
 export const MIN_JPEG_QUALITY = 60;
 export const MAX_JPEG_QUALITY = 100;
+const MAX_PRACTICE_NAME = 80;
+
+export const practiceNameField = () => lineField(MAX_PRACTICE_NAME);
 
 const size = z.object({ width: z.int(), height: z.int() });
 const mode = size.extend({ format: z.enum(['MJPEG', 'YUYV']), fps: z.number() });

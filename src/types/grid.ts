@@ -1,7 +1,11 @@
-import type { Photo } from './records';
+import type { Photo, Sample } from './records';
 
 export type GridRow = { key: string } & (
   | { kind: 'day'; day: string; hasPhotos: boolean }
   | { kind: 'owner'; customerId: string | null }
   | { kind: 'photos'; photos: Photo[] }
+);
+
+export type SampleRow = { key: string } & (
+  { kind: 'category'; category: string } | { kind: 'samples'; samples: Sample[] }
 );

@@ -89,13 +89,17 @@ export interface Caption {
   tags: string[];
 }
 
+/** Stored days, both included. */
+export interface DayRange {
+  fromDay: string;
+  toDay: string;
+}
+
 /** Every field that is given must match. */
-export interface PhotoFilter {
+export interface PhotoFilter extends Partial<DayRange> {
   /** null is Unassigned. */
   customerId?: string | null;
   isSample?: true;
-  fromDay?: string;
-  toDay?: string;
   /** Words of the caption or tags. */
   text?: string;
   /** Days still run newest first, but each day's photos in the order taken. */
@@ -158,6 +162,6 @@ export type Topic =
   | 'calibrations'
   | 'library'
   | `photo ${string}`
-  | `files ${string}`
+  | `file ${string}`
   | `photosOf ${string | null}`
   | `marksOf ${string}`;

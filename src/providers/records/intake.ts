@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import { asFailure, causeOf, Failure, isFailure } from '../../helpers/failures';
 import { finalFiles, INCOMING, incomingFiles, PHOTOS, THUMBNAILS } from '../../helpers/fileNames';
 import { thumbnailOrder } from '../../helpers/thumbnails';
@@ -5,7 +6,7 @@ import type { FailureStep } from '../../types/failures';
 import type { CompositePane, NewPhoto, Photo, PhotoFiles } from '../../types/records';
 import { hasRoom } from '../files/room';
 import type { RecordNeeds } from './needs';
-import { PHOTO_COLUMNS, photoTopics } from './photoColumns';
+import { PHOTO, PHOTO_COLUMNS, photoTopics } from './photoColumns';
 
 /** Writes and syncs both files, at the paths that it is given. */
 export type WritePicture = (incoming: PhotoFiles) => Promise<void>;
@@ -37,6 +38,8 @@ function notSaved(step: FailureStep, errors: unknown[]): Failure {
 
 /** The one way that a picture enters the store, safe to interrupt at any step. */
 export function createIntake({ database, files, now, changed }: RecordNeeds) {
+  const remaking = pLimit(1);
+
   async function removeAll(...sets: PhotoFiles[]) {
     for (const path of sets.flatMap((set) => [set.file, set.thumbnailFile]))
       await files.remove(path);
@@ -81,6 +84,15 @@ export function createIntake({ database, files, now, changed }: RecordNeeds) {
     });
   }
 
+  async function noteSizes(photo: PhotoFiles & { id: string }) {
+    const { changes } = await database.run(
+      'UPDATE photos SET bytes = ?, thumbnailBytes = ? WHERE id = ?',
+      [...(await settle(photo)), photo.id],
+    );
+    // It was deleted meanwhile.
+    if (changes === 0) await removeAll(photo);
+  }
+
   async function drop(id: string) {
     // The record goes last, so that the next start finishes what fails here.
     await removeAll(finalFiles(id), incomingFiles(id));
@@ -122,14 +134,21 @@ export function createIntake({ database, files, now, changed }: RecordNeeds) {
         await removeAll(incoming).catch(() => {});
         throw error;
       }
-      const { changes } = await database.run(
-        'UPDATE photos SET bytes = ?, thumbnailBytes = ? WHERE id = ?',
-        [...(await settle(photo)), photo.id],
-      );
-      // It was deleted meanwhile.
-      if (changes === 0) await removeAll(photo);
-      changed([`files ${photo.id}`, 'library']);
+      await noteSizes(photo);
+      changed([`file ${photo.file}`, 'library']);
     },
+
+    /** For one that is missing or unreadable. */
+    remakeThumbnail: (id: string) =>
+      remaking(async () => {
+        const photo = await database.one<Photo>(`SELECT ${PHOTO} FROM photos p WHERE id = ?`, [id]);
+        if (!photo) throw new Failure('photoGone');
+        // Not the name that a restore of the same photo may be writing.
+        const made = `${incomingFiles(id).thumbnailFile}.again`;
+        await files.makeThumbnail(thumbnailOrder(photo, { ...photo, thumbnailFile: made }));
+        await files.move(made, photo.thumbnailFile);
+        await noteSizes(photo);
+      }),
 
     /** For a `write` that has only the photo's own bytes. */
     addThumbnail: (photo: Pick<Photo, 'width' | 'height'>, incoming: PhotoFiles) =>

@@ -9,12 +9,12 @@ const FILES_AT_ONCE = 4;
 export function createLibrary({ database, files, changed }: RecordNeeds) {
   return {
     /** Photos, thumbnails and the database. Triggers keep the sum, so no library makes it slow. */
-    async usedBytes(): Promise<number> {
+    async storage() {
       const row = await database.one<{ bytes: number }>(
         `SELECT pictureBytes + page_count * page_size AS bytes
          FROM library, pragma_page_count, pragma_page_size`,
       );
-      return row?.bytes ?? 0;
+      return { usedBytes: row?.bytes ?? 0, freeBytes: await files.freeBytes() };
     },
 
     /** Format 1 kept no sizes. Looking at every file would hold up the migration. */

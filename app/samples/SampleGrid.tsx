@@ -1,0 +1,88 @@
+import type { ReactElement } from 'react';
+import { Pressable, StyleSheet, View } from 'react-native';
+import { Text } from 'react-native-paper';
+import { columnsFor } from '../../src/helpers/gridRows';
+import { sampleRows } from '../../src/helpers/sampleRows';
+import { useSamples } from '../../src/providers/records/sampleHooks';
+import type { SampleRow } from '../../src/types/grid';
+import type { Sample } from '../../src/types/records';
+import { PagedList } from '../components/PagedList';
+import { useIsLow } from '../components/Screen';
+import { singleTap } from '../components/TapShield';
+import { CELL_GAP } from '../photos/PhotoCell';
+import { Thumbnail } from '../photos/Thumbnail';
+import { BAR_FONT_SCALE, STAGE } from '../theme';
+
+interface Props {
+  isShown: boolean;
+  onPress: (sample: Sample) => void;
+  empty: ReactElement;
+}
+
+const idsIn = (row: SampleRow) =>
+  row.kind === 'samples' ? row.samples.map(({ id }) => id) : [row.key];
+
+export function SampleGrid({ isShown, onPress, empty }: Props) {
+  const samples = useSamples(isShown);
+  const isLow = useIsLow();
+
+  const renderRow = (row: SampleRow, size: number) =>
+    row.kind === 'category' ? (
+      <Text role="heading" variant="titleSmall" style={styles.category}>
+        {row.category}
+      </Text>
+    ) : (
+      <View style={styles.row}>
+        {row.samples.map((sample, column) => (
+          <Pressable
+            key={column}
+            testID="sample"
+            role="button"
+            aria-label={sample.title}
+            onPress={singleTap(() => onPress(sample))}
+            style={({ pressed }) => [{ width: size }, pressed && styles.pressed]}
+          >
+            <View style={[styles.picture, { height: size }]}>
+              <Thumbnail photoId={sample.photoId} path={sample.thumbnailFile} />
+            </View>
+            <Text
+              variant="bodySmall"
+              numberOfLines={3}
+              maxFontSizeMultiplier={BAR_FONT_SCALE}
+              style={styles.title}
+            >
+              {sample.title}
+            </Text>
+          </Pressable>
+        ))}
+      </View>
+    );
+
+  function layOut(width: number) {
+    const columns = columnsFor(width, isLow);
+    const size = (width - CELL_GAP * (columns - 1)) / columns;
+    return {
+      data: sampleRows(samples.data ?? [], columns),
+      renderItem: ({ item }: { item: SampleRow }) => renderRow(item, size),
+    };
+  }
+
+  return (
+    <PagedList
+      query={samples}
+      layOut={layOut}
+      idsIn={idsIn}
+      keyExtractor={(row) => row.key}
+      getItemType={(row) => row.kind}
+      ListEmptyComponent={empty}
+    />
+  );
+}
+
+const styles = StyleSheet.create({
+  category: { paddingHorizontal: 16, paddingTop: 12, paddingBottom: 8 },
+  row: { flexDirection: 'row', gap: CELL_GAP, paddingBottom: 4 },
+  picture: { backgroundColor: STAGE.ground },
+  pressed: { opacity: 0.7 },
+  title: { paddingHorizontal: 6, paddingVertical: 4 },
+});

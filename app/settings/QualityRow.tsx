@@ -1,0 +1,63 @@
+import Slider from '@react-native-community/slider';
+import { StyleSheet, View } from 'react-native';
+import { Text, useTheme } from 'react-native-paper';
+import { MAX_JPEG_QUALITY, MIN_JPEG_QUALITY } from '../../src/helpers/settingsFormat';
+import { useServices } from '../../src/providers/context';
+import { useSetting } from '../../src/providers/settings/hooks';
+import { IconButton } from '../components/Buttons';
+import { TOUCH_TARGET } from '../theme';
+
+const BUTTON_STEP = 5;
+
+export function QualityRow() {
+  const { settings } = useServices();
+  const { colors } = useTheme();
+  const quality = useSetting('jpegQuality');
+  const set = (value: number) =>
+    settings.updatePractice({
+      jpegQuality: Math.round(Math.min(MAX_JPEG_QUALITY, Math.max(MIN_JPEG_QUALITY, value))),
+    });
+
+  return (
+    <View>
+      <View style={styles.words}>
+        <Text variant="bodyLarge">{`JPEG quality: ${quality}`}</Text>
+        <Text style={{ color: colors.onSurfaceVariant }}>
+          Higher keeps more detail and takes more space
+        </Text>
+      </View>
+      <View style={styles.row}>
+        <IconButton
+          repeats
+          icon="minus"
+          label="Lower quality"
+          onPress={() => set(quality - BUTTON_STEP)}
+        />
+        <Slider
+          accessibilityLabel="JPEG quality"
+          minimumValue={MIN_JPEG_QUALITY}
+          maximumValue={MAX_JPEG_QUALITY}
+          step={1}
+          value={quality}
+          onValueChange={set}
+          minimumTrackTintColor={colors.primary}
+          maximumTrackTintColor={colors.outline}
+          thumbTintColor={colors.primary}
+          style={styles.slider}
+        />
+        <IconButton
+          repeats
+          icon="plus"
+          label="Higher quality"
+          onPress={() => set(quality + BUTTON_STEP)}
+        />
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  words: { paddingHorizontal: 24, paddingTop: 12 },
+  row: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 12 },
+  slider: { flex: 1, height: TOUCH_TARGET },
+});
