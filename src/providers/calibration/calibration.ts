@@ -1,15 +1,87 @@
+import { createStore } from 'zustand/vanilla';
+import { MIN_ZOOM_TENTHS, planCrop } from '../../helpers/crop';
+import { asFailure, Failure } from '../../helpers/failures';
+import { incomingFiles } from '../../helpers/fileNames';
+import { dialInUse, NO_SCALE, opticsOf, scaleOfCrop } from '../../helpers/scale';
+import { THUMBNAIL_QUALITY } from '../../helpers/thumbnails';
 import type { Size } from '../../types/geometry';
+import type { RulerPhoto } from '../../types/measuring';
 import type { PhotoScale } from '../../types/records';
 import type { Microscope } from '../microscope/microscope';
 import type { Store } from '../store';
 
-export function createCalibration(_store: Store, _microscope: Microscope) {
+const RULER_QUALITY = 95;
+
+interface Calibrating {
+  /** Scope's next press photographs the ruler, since Scope has the one live image. */
+  isAwaitingRuler: boolean;
+  ruler: RulerPhoto | null;
+}
+
+export function createCalibration(store: Store, microscope: Microscope) {
+  const { records, settings, files, newId } = store;
+  const { calibrations } = records;
+  const steps = createStore<Calibrating>(() => ({ isAwaitingRuler: false, ruler: null }));
+  const choose = (calibrationId: string | null) => settings.update({ calibrationId });
+
+  // A restore writes the table itself. A failed read leaves the list as it was.
+  records.onChange((touched) => {
+    if (touched.has('calibrations') || touched.has('everything')) {
+      calibrations.load().catch(() => {});
+    }
+  });
+  void calibrations.load().catch(() => {});
+
+  /** What cannot be removed now goes with the other unfinished pictures at the next start. */
+  async function end() {
+    const { ruler } = steps.getState();
+    steps.setState({ isAwaitingRuler: false, ruler: null });
+    if (ruler) await Promise.allSettled([ruler.file, ruler.thumbnailFile].map(files.remove));
+  }
+
   return {
+    steps,
+    choose,
+    end,
+    begin: () => steps.setState({ isAwaitingRuler: true }),
+    stopAwaiting: () => steps.setState({ isAwaitingRuler: false }),
+
     /** The scale of a capture made now. */
-    scaleOf: (_plan: { crop: Size; output: Size }): PhotoScale => ({
-      micronsPerPixel: null,
-      scaleName: null,
-    }),
+    scaleOf(plan: { crop: Size; output: Size }): PhotoScale {
+      const dial = dialInUse(
+        calibrations.store.getState(),
+        settings.store.getState().calibrationId,
+        opticsOf(microscope.store.getState()),
+      );
+      return dial ? scaleOfCrop(dial, plan) : NO_SCALE;
+    },
+
+    /** Takes the whole frame, whatever the zoom. */
+    async photographRuler() {
+      const state = microscope.store.getState();
+      const optics = opticsOf(state);
+      if (state.stream !== 'live' || !optics) throw new Failure('noFrame');
+      const id = newId();
+      const ruler = { id, ...optics, ...incomingFiles(id) };
+      await microscope
+        .capture({
+          ...planCrop(optics, MIN_ZOOM_TENTHS),
+          // Even a tiny mode is not enlarged, so that these pixels are the frame's.
+          output: { width: optics.width, height: optics.height },
+          mirror: settings.store.getState().mirror,
+          quality: RULER_QUALITY,
+          thumbnailQuality: THUMBNAIL_QUALITY,
+          photoPath: ruler.file,
+          thumbnailPath: ruler.thumbnailFile,
+        })
+        .catch((error) => Promise.reject(asFailure('writeFailed', 'write', error)));
+      steps.setState({ ruler });
+    },
+
+    /** The new calibration is put to use. */
+    async save(ruler: RulerPhoto, name: string, micronsPerPixel: number) {
+      choose(await calibrations.save({ ...ruler, name, micronsPerPixel }));
+    },
   };
 }
 

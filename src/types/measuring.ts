@@ -1,0 +1,40 @@
+import type { Point, Size } from './geometry';
+import type { PhotoFiles } from './records';
+
+/** A microscope at one mode size: all that a calibration holds for. */
+export interface Optics extends Size {
+  vendorId: number;
+  productId: number;
+}
+
+/** A named setting of the microscope's dial. */
+export interface DialSetting extends Optics {
+  id: string;
+  name: string;
+  /** In the microscope's own frame, before any crop. */
+  micronsPerPixel: number;
+}
+
+/** A whole frame that shows a ruler. It is never filed. */
+export interface RulerPhoto extends Optics, PhotoFiles {
+  id: string;
+}
+
+export type MarkKind = 'distance' | 'count' | 'arrow';
+
+export interface Mark {
+  id: string;
+  kind: MarkKind;
+  /**
+   * In the saved photo's pixels: a distance's ends, an arrow's tail and tip, or a box's opposite
+   * corners followed by what was counted.
+   */
+  points: [Point, Point, ...Point[]];
+  label: string;
+}
+
+export interface ScaleBar {
+  /** In the pixels that it is drawn in. */
+  length: number;
+  label: string;
+}
