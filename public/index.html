@@ -68,6 +68,8 @@
       Stand-in
       <button id="plug">Plug in</button>
       <button id="unplug">Unplug</button>
+      <button id="ruler">Ruler</button>
+      <button id="later">Later visit</button>
       <button id="picture">Picture…</button>
       <button id="camera">Real camera</button>
       <input id="file" type="file" accept="image/*" hidden />

@@ -1,10 +1,15 @@
-const WIDTH = 1920;
-const HEIGHT = 1440;
+import { HEIGHT, newSubject, WIDTH } from './subject';
 
-/** Hair shafts over skin, the same every time. The mole is off centre so that a wrong crop shows. */
-export function drawSpecimen(): OffscreenCanvas {
-  const canvas = new OffscreenCanvas(WIDTH, HEIGHT);
-  const context = canvas.getContext('2d') as OffscreenCanvasRenderingContext2D;
+const LATER = { shiftX: 110, shiftY: -45, turn: (8 * Math.PI) / 180, thickening: 1.2, newHairs: 6 };
+/** Skin beyond the edges, which the later visit's shift and turn bring into view. */
+const MARGIN = 260;
+
+/**
+ * Hair shafts over skin, the same every time. The mole is off centre so that a wrong crop shows.
+ * At the later visit the microscope is held a little differently, and the hair has grown.
+ */
+export function drawSpecimen({ isLater = false } = {}): OffscreenCanvas {
+  const { canvas, context } = newSubject('#e3b8a2');
   let seed = 7;
   const between = (min: number, max: number) => {
     seed = (seed * 48271) % 2147483647;
@@ -36,24 +41,28 @@ export function drawSpecimen(): OffscreenCanvas {
     context.stroke(path);
   }
 
-  const anywhere = () => [between(0, WIDTH), between(0, HEIGHT)] as const;
+  const anywhere = () =>
+    [between(-MARGIN, WIDTH + MARGIN), between(-MARGIN, HEIGHT + MARGIN)] as const;
 
-  context.fillStyle = '#e3b8a2';
-  context.fillRect(0, 0, WIDTH, HEIGHT);
-  for (let patch = 0; patch < 500; patch++) {
+  if (isLater) {
+    context.translate(WIDTH / 2 + LATER.shiftX, HEIGHT / 2 + LATER.shiftY);
+    context.rotate(LATER.turn);
+    context.translate(-WIDTH / 2, -HEIGHT / 2);
+  }
+  for (let patch = 0; patch < 800; patch++) {
     blot(...anywhere(), between(20, 130), patch % 2 ? '205 125 112' : '248 224 208', 0.25);
   }
-  for (let crease = 0; crease < 1400; crease++) {
+  for (let crease = 0; crease < 2200; crease++) {
     const angle = (crease % 2 ? 0.5 : 2.2) + between(-0.3, 0.3);
     stroke(curve(...anywhere(), angle, between(30, 110), 0.2), 2, 'rgb(160 100 85 / 0.13)');
   }
   for (let spot = 0; spot < 90; spot++) {
     blot(1130 + between(-65, 65), 610 + between(-45, 45), between(15, 55), '96 52 30', 0.3);
   }
-  for (let hair = 0; hair < 34; hair++) {
+  for (let hair = 0; hair < 44 + (isLater ? LATER.newHairs : 0); hair++) {
     const [x, y] = anywhere();
     const shaft = curve(x, y, between(-1.1, -0.5), between(900, 1500), between(-0.25, 0.25));
-    const width = between(5, 16);
+    const width = between(5, 16) * (isLater ? LATER.thickening : 1);
     blot(x, y, 42, '150 88 74', 0.55);
     stroke(shaft, width + 8, 'rgb(90 50 40 / 0.12)');
     stroke(shaft, width, 'rgb(48 30 22 / 0.92)');

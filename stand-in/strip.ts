@@ -1,3 +1,5 @@
+import { drawRuler } from './ruler';
+import { drawSpecimen } from './specimen';
 import { attachCamera, standIn } from './standIn';
 
 /** Brings the controls in `public/index.html` to life. Each replaces what was plugged in. */
@@ -13,8 +15,20 @@ export function wireStrip(): void {
   const onClick = (id: string, act: () => void) =>
     document.getElementById(id)?.addEventListener('click', act);
 
+  const showing = (draw: () => OffscreenCanvas) =>
+    replaceWith(() => {
+      void draw()
+        .convertToBlob()
+        .then((picture) => standIn.attach({ pictureUrl: URL.createObjectURL(picture) }));
+    });
+
   onClick('plug', replaceWith(standIn.attach));
   onClick('unplug', standIn.detach);
+  onClick('ruler', showing(drawRuler));
+  onClick(
+    'later',
+    showing(() => drawSpecimen({ isLater: true })),
+  );
   onClick('picture', () => file.click());
   onClick(
     'camera',

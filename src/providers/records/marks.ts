@@ -3,11 +3,6 @@ import type { Mark } from '../../types/measuring';
 import { AMONG, type RecordNeeds, TOUCH } from './needs';
 
 export function createMarks({ database, removals, now, changed }: RecordNeeds) {
-  async function report(photoId: string) {
-    changed([`marksOf ${photoId}`]);
-    await removals.eraseReplacedText();
-  }
-
   return {
     /** In the order made. */
     async of(photoId: string): Promise<Mark[]> {
@@ -34,12 +29,14 @@ export function createMarks({ database, removals, now, changed }: RecordNeeds) {
         [id, photoId, kind, JSON.stringify(points), label, time, time],
       );
       if (changes === 0) throw new Failure('photoGone');
-      await report(photoId);
+      changed([`marksOf ${photoId}`]);
+      if (kind === 'arrow') await removals.eraseReplacedText();
     },
 
     async delete(photoId: string, id: string) {
       await database.run('DELETE FROM marks WHERE id = ?', [id]);
-      await report(photoId);
+      changed([`marksOf ${photoId}`]);
+      await removals.eraseReplacedText();
     },
   };
 }
