@@ -5,7 +5,7 @@ const config = getDefaultConfig(__dirname);
 // The stand-in's SQLite.
 config.resolver.assetExts.push('wasm');
 config.resolver.blockList.push(
-  new RegExp(`^${RegExp.escape(__dirname)}/(\\.tools|dist|test-results)/`),
+  new RegExp(`^${RegExp.escape(__dirname)}/(\\.tools|data|dist|server|test-results)/`),
 );
 
 // A module is evaluated at its first use, so a launch does not pay for screens that are not open.

@@ -13,7 +13,9 @@ import { BAR_FONT_SCALE, STAGE, TOUCH_TARGET } from '../theme';
 import type { ZoomTarget } from '../photos/useZoomGestures';
 import { ZoomablePhoto } from '../photos/ZoomablePhoto';
 
-interface Props extends Required<ZoomTarget> {
+interface Props extends Omit<ZoomTarget, 'layout'> {
+  isLinked: boolean;
+  onTap: () => void;
   photoId: string;
   rect: Rect;
   showsCustomer: boolean;

@@ -1,51 +1,40 @@
-import { useState } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
-import Animated from 'react-native-reanimated';
-import { letterbox } from '../../src/helpers/letterbox';
-import { useIsDamaged } from '../../src/providers/files/hooks';
-import { StoredImage } from '../../src/providers/files/StoredImage';
-import type { Size } from '../../src/types/geometry';
+import { type DerivedValue, useDerivedValue, useSharedValue } from 'react-native-reanimated';
+import { layoutOf, placementOf, WHOLE_PICTURE } from '../../src/helpers/paneViews';
+import type { Placement, Size } from '../../src/types/geometry';
 import type { Photo } from '../../src/types/records';
-import { Message } from '../components/Message';
-import { useZoomGestures, type ZoomTarget } from './useZoomGestures';
+import { PlacedPhoto } from './PlacedPhoto';
+import { useZoomGestures, type ZoomOptions, type ZoomTarget } from './useZoomGestures';
 
-interface Props extends ZoomTarget {
+interface Props extends ZoomOptions, Partial<ZoomTarget> {
   photo: Photo;
   frame: Size;
+  /** Lies over the photo and fills the frame. Read `placement` in worklets to follow the view. */
+  overlay?: (placement: DerivedValue<Placement>) => ReactNode;
 }
 
-/** Letterboxes a photo and pans and zooms it on the UI thread. Key it by the photo. */
-export function ZoomablePhoto(props: Props) {
-  const { photo, frame } = props;
-  const fitted = letterbox(photo, frame);
-  const { style, gesture } = useZoomGestures(props, { frame, fitted });
-  const [isUnreadable, setIsUnreadable] = useState(false);
-  const isDamaged = useIsDamaged(photo.file) || isUnreadable;
+export const usePlacement = ({ views, index, layout }: ZoomTarget) =>
+  useDerivedValue(() => placementOf(views.get()[index] ?? WHOLE_PICTURE, layout));
+
+/** Letterboxes a photo and moves it on the UI thread. Key it by the photo. */
+export function ZoomablePhoto({ photo, frame, overlay, ...options }: Props) {
+  const ownViews = useSharedValue([WHOLE_PICTURE]);
+  const { views = ownViews, index = 0, layout = layoutOf(photo, frame) } = options;
+  const placement = usePlacement({ views, index, layout });
+  const gesture = useZoomGestures({ views, index, layout }, options);
 
   return (
     <GestureDetector gesture={gesture}>
       <View collapsable={false} style={styles.frame}>
-        {isDamaged ? (
-          <Message icon="image-broken-variant" title="This photo’s file is missing or damaged" />
-        ) : (
-          <Animated.View testID="picture" role="img" aria-label="Photo" style={[fitted, style]}>
-            {/* The thumbnail shows at once, and the photo covers it when it is decoded. */}
-            <StoredImage path={photo.thumbnailFile} fit="cover" />
-            <StoredImage path={photo.file} fit="contain" onError={() => setIsUnreadable(true)} />
-          </Animated.View>
-        )}
+        <PlacedPhoto photo={photo} layout={layout} placement={placement} />
+        {overlay?.(placement)}
       </View>
     </GestureDetector>
   );
 }
 
 const styles = StyleSheet.create({
-  frame: {
-    position: 'absolute',
-    inset: 0,
-    alignItems: 'center',
-    justifyContent: 'center',
-    overflow: 'hidden',
-  },
+  frame: { position: 'absolute', inset: 0, overflow: 'hidden' },
 });

@@ -1,94 +1,122 @@
-import { useEffect, useEffectEvent, useRef } from 'react';
 import {
   useCompetingGestures,
   useExclusiveGestures,
   usePanGesture,
   usePinchGesture,
+  useRotationGesture,
   useSimultaneousGestures,
   useTapGesture,
 } from 'react-native-gesture-handler';
-import { type SharedValue, useAnimatedStyle } from 'react-native-reanimated';
-import { scheduleOnRN, scheduleOnUI } from 'react-native-worklets';
+import { type SharedValue, useSharedValue } from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
 import {
-  clampView,
   doubleTapped,
+  isEnlarged,
   panned,
+  placementOf,
+  turned,
   WHOLE_PICTURE,
-  withView,
+  withMove,
   zoomed,
 } from '../../src/helpers/paneViews';
-import type { PaneLayout, PaneView } from '../../src/types/geometry';
+import { toPhoto } from '../../src/helpers/placement';
+import type { PaneLayout, PaneView, Point } from '../../src/types/geometry';
 
 const TAP_SLOP = 12;
 const DOUBLE_TAP_MS = 250;
+const SWIPE_LENGTH = 56;
+/** Fingers twist a little in every pinch. About 12°. */
+const TURN_SLOP = 0.2;
+
+export type SwipeDirection = 'previous' | 'next';
+
+export interface ZoomOptions {
+  isLinked?: boolean;
+  canTurn?: boolean;
+  /** Every tap is `onTap`'s, at once, and none zooms. */
+  countsEveryTap?: boolean;
+  /** With the photo's pixel under the finger, which may be outside the photo. */
+  onTap?: (pixel: Point) => void;
+  /** A sideways swipe while the photo is not enlarged. */
+  onSwipe?: (direction: SwipeDirection) => void;
+}
 
 export interface ZoomTarget {
   /** One view for each pane on the screen; `index` is this one's. */
   views: SharedValue<PaneView[]>;
   index: number;
-  isLinked: boolean;
-  onTap?: () => void;
+  layout: PaneLayout;
 }
 
-export function useZoomGestures({ views, index, isLinked, onTap }: ZoomTarget, layout: PaneLayout) {
-  const shown = () => {
+export function useZoomGestures({ views, index, layout }: ZoomTarget, options: ZoomOptions) {
+  const { isLinked = false, canTurn = false, countsEveryTap, onTap, onSwipe } = options;
+  const isTurning = useSharedValue(false);
+  const maySwipe = useSharedValue(false);
+  const view = () => {
     'worklet';
-    return clampView(views.get()[index] ?? WHOLE_PICTURE, layout);
+    return views.get()[index] ?? WHOLE_PICTURE;
   };
-  const show = (view: PaneView, withOthers: boolean) => {
+  const move = (change: (shown: PaneView) => PaneView) => {
     'worklet';
-    views.set(withView(views.get(), index, clampView(view, layout), withOthers));
+    views.set(withMove(views.get(), { index, isLinked, layout }, change));
   };
-
-  // A linked pane may stand past its edge. Linking anew keeps the offset that is seen.
-  const settle = useEffectEvent(() =>
-    scheduleOnUI(() => {
-      'worklet';
-      show(shown(), false);
-    }),
-  );
-  const wasLinked = useRef(isLinked);
-  useEffect(() => {
-    if (wasLinked.current && !isLinked) settle();
-    wasLinked.current = isLinked;
-  }, [isLinked]);
 
   const pinch = usePinchGesture({
     onUpdate: ({ scaleChange, focalX, focalY }) => {
       'worklet';
-      show(zoomed(shown(), scaleChange, { x: focalX, y: focalY }, layout), isLinked);
+      maySwipe.set(false);
+      move((shown) => zoomed(shown, scaleChange, { x: focalX, y: focalY }, layout));
+    },
+  });
+  const twist = useRotationGesture({
+    enabled: canTurn,
+    onBegin: () => {
+      'worklet';
+      isTurning.set(false);
+    },
+    onUpdate: ({ rotation, rotationChange, anchorX, anchorY }) => {
+      'worklet';
+      if (!isTurning.get()) return isTurning.set(Math.abs(rotation) > TURN_SLOP);
+      move((shown) => turned(shown, rotationChange, { x: anchorX, y: anchorY }, layout));
     },
   });
   const pan = usePanGesture({
     averageTouches: true,
-    onUpdate: ({ changeX, changeY }) => {
+    onBegin: () => {
       'worklet';
-      show(panned(shown(), { x: changeX, y: changeY }, layout), isLinked);
+      maySwipe.set(!isEnlarged(view()));
+    },
+    onUpdate: ({ changeX, changeY, numberOfPointers }) => {
+      'worklet';
+      if (numberOfPointers > 1) maySwipe.set(false);
+      move((shown) => panned(shown, { x: changeX, y: changeY }, layout));
+    },
+    onDeactivate: ({ translationX, translationY, canceled }) => {
+      'worklet';
+      const isSideways =
+        Math.abs(translationX) > Math.max(SWIPE_LENGTH, 2 * Math.abs(translationY));
+      if (onSwipe && !canceled && isSideways && maySwipe.get())
+        scheduleOnRN(onSwipe, translationX < 0 ? 'next' : 'previous');
     },
   });
   const doubleTap = useTapGesture({
+    enabled: !countsEveryTap,
     numberOfTaps: 2,
     maxDelay: DOUBLE_TAP_MS,
     maxDistance: TAP_SLOP * 3,
     onActivate: ({ x, y }) => {
       'worklet';
-      show(doubleTapped(shown(), { x, y }, layout), isLinked);
+      move((shown) => doubleTapped(shown, { x, y }, layout));
     },
   });
   const tap = useTapGesture({
     maxDistance: TAP_SLOP,
-    onActivate: () => {
+    onActivate: ({ x, y }) => {
       'worklet';
-      if (onTap) scheduleOnRN(onTap);
+      if (onTap) scheduleOnRN(onTap, toPhoto({ x, y }, placementOf(view(), layout)));
     },
   });
 
-  const style = useAnimatedStyle(() => {
-    const { scale, x, y } = clampView(views.get()[index] ?? WHOLE_PICTURE, layout);
-    const { width, height } = layout.fitted;
-    return { transform: [{ scale }, { translateX: -x * width }, { translateY: -y * height }] };
-  });
-
-  const moves = useSimultaneousGestures(pinch, pan);
-  return { style, gesture: useCompetingGestures(moves, useExclusiveGestures(doubleTap, tap)) };
+  const moves = useSimultaneousGestures(pinch, twist, pan);
+  return useCompetingGestures(moves, useExclusiveGestures(doubleTap, tap));
 }
