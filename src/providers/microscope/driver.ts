@@ -1,6 +1,6 @@
 import { Linking, PermissionsAndroid, Platform } from 'react-native';
 import { nativeModule } from '../../../modules/microscope';
-import { Failure } from '../../helpers/failures';
+import { asFailure, Failure } from '../../helpers/failures';
 import type { MicroscopeDriver, Refusal } from '../../types/microscope';
 import { absolutePath } from '../files/paths';
 
@@ -8,11 +8,8 @@ const CAMERA = 'android.permission.CAMERA';
 const ANDROID_10 = 29;
 /** Nobody answers a dialog this quickly. */
 const UNASKED_MS = 300;
-const CAMERA_ANSWERS = {
-  granted: 'granted',
-  denied: 'denied',
-  never_ask_again: 'cameraBlocked',
-} as const;
+/** A blocked request still opens and closes an activity. */
+const BLOCKED_MS = 1000;
 
 let usbAskedAt = 0;
 
@@ -20,6 +17,14 @@ const usbRefusal = (): Refusal =>
   Platform.Version === ANDROID_10 && performance.now() - usbAskedAt < UNASKED_MS
     ? 'android10'
     : 'denied';
+
+/** A dismissed first prompt is also reported as `never_ask_again`, so only its speed tells. */
+async function requestCameraPermission() {
+  const askedAt = performance.now();
+  const answer = await PermissionsAndroid.request(CAMERA);
+  if (answer !== 'never_ask_again') return answer;
+  return performance.now() - askedAt < BLOCKED_MS ? 'cameraBlocked' : 'denied';
+}
 
 export const driver: MicroscopeDriver = {
   watch(report) {
@@ -39,7 +44,7 @@ export const driver: MicroscopeDriver = {
 
   rescan: () => void nativeModule.rescan(),
   hasCameraPermission: () => PermissionsAndroid.check(CAMERA),
-  requestCameraPermission: async () => CAMERA_ANSWERS[await PermissionsAndroid.request(CAMERA)],
+  requestCameraPermission,
   openSystemSettings: () => Linking.openSettings(),
   hasUsbPermission: (deviceId) => nativeModule.hasPermission(deviceId),
 
@@ -62,6 +67,7 @@ export const driver: MicroscopeDriver = {
         thumbnailPath: absolutePath(order.thumbnailPath),
       })
       .catch((error: { code?: string }) => {
-        throw new Failure(error.code === 'ERR_NO_FRAME' ? 'noFrame' : 'writeFailed');
+        if (error.code === 'ERR_NO_FRAME') throw new Failure('noFrame');
+        throw asFailure('writeFailed', 'write', error);
       }),
 };

@@ -1,4 +1,4 @@
-import { Failure } from '../../helpers/failures';
+import { asFailure, Failure } from '../../helpers/failures';
 import { pickerModes } from '../../helpers/modes';
 import type { Rect, Size } from '../../types/geometry';
 import type { DriverEvent, MicroscopeDriver, Mode, UsbDevice } from '../../types/microscope';
@@ -26,7 +26,9 @@ let opened: VirtualDevice | undefined;
 let timer: ReturnType<typeof setInterval> | undefined;
 let lastFrameAt: number | null = null;
 let isFrozen = false;
-let isStalled = false;
+let startsStalled = false;
+/** Settles when a stalled stream is closed. */
+let stalled: PromiseWithResolvers<void> | null = null;
 
 const emit = (event: DriverEvent) => listeners.forEach((listener) => listener(event));
 
@@ -41,14 +43,15 @@ export function plugIn(device: VirtualDevice): void {
 export function unplugAll(): void {
   const ids = [...devices.keys()];
   devices.clear();
-  isStalled = false;
+  startsStalled = false;
   ids.reverse().forEach((deviceId) => emit({ type: 'detached', deviceId }));
 }
 
 /** A running stream stalls until it is closed; otherwise the next ones do, until an unplug. */
 export function stall(): void {
-  if (lastFrameAt === null) isStalled = true;
-  else clearInterval(timer);
+  clearInterval(timer);
+  if (lastFrameAt === null) startsStalled = true;
+  else stalled ??= Promise.withResolvers();
 }
 
 export function pressButton(): void {
@@ -105,7 +108,7 @@ export const driver: MicroscopeDriver = {
     const [{ width, height, fps }] = pickerModes(mode ? [mode] : []) as [Mode];
     const paint = await opened?.painterFor({ width, height });
     const context = Object.assign(screen, { width, height }).getContext('2d', { alpha: false });
-    if (!paint || !context || isStalled) return;
+    if (!paint || !context || startsStalled) return;
     const showFrame = () => {
       if (!isFrozen) paint(context);
       lastFrameAt = performance.now();
@@ -119,6 +122,8 @@ export const driver: MicroscopeDriver = {
     opened = undefined;
     lastFrameAt = null;
     isFrozen = false;
+    stalled?.resolve();
+    stalled = null;
     screen.width = 0;
     return Promise.resolve();
   },
@@ -126,16 +131,19 @@ export const driver: MicroscopeDriver = {
   frameAge: () => (lastFrameAt === null ? null : performance.now() - lastFrameAt),
 
   setFrozen(value) {
-    isFrozen = value;
+    isFrozen = value && !stalled;
     return Promise.resolve();
   },
 
   async capture({ crop, output, thumbnail, quality, thumbnailQuality, mirror, ...paths }) {
+    // Android waits for a new frame, which a stalled stream never sends.
+    if (stalled && !isFrozen) await stalled.promise;
     if (lastFrameAt === null) throw new Failure('noFrame');
     const writes = await Promise.allSettled([
       writeFile(paths.photoPath, encode(crop, output, quality, mirror)),
       writeFile(paths.thumbnailPath, encode(crop, thumbnail, thumbnailQuality, mirror)),
     ]);
-    if (writes.some(({ status }) => status === 'rejected')) throw new Failure('writeFailed');
+    const failed = writes.find((write) => write.status === 'rejected');
+    if (failed) throw asFailure('writeFailed', 'write', failed.reason);
   },
 };

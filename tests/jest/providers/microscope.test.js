@@ -194,11 +194,14 @@ describe('the stream', () => {
     expect(stateOf(app).stream).toBe('live');
   });
 
-  test.each(['isBusy', 'hangs'])('a camera that %s on opening ends in an Error', async (trait) => {
-    await plugIn({ [trait]: true });
-    await wait(10_000);
-    expect(bannerOf(app).detail).toMatch(/could not be opened/);
-  });
+  test.each([{ isBusy: true }, { openMs: 60_000 }])(
+    'opening with %j ends in an Error',
+    async (traits) => {
+      await plugIn(traits);
+      await wait(10_000);
+      expect(bannerOf(app).detail).toMatch(/could not be opened/);
+    },
+  );
 });
 
 test("the microscope's button counts once per press, and only while Scope shows", async () => {

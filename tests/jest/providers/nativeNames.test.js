@@ -11,7 +11,7 @@ const kotlin = readdirSync(KOTLIN)
 const found = (pattern, text = kotlin) =>
   [...text.matchAll(pattern)].map((match) => match[1]).sort();
 
-const TYPES = ['src/types/nativeMicroscope.ts', 'src/types/microscope.ts'];
+const TYPES = ['src/types/nativeMicroscope.ts', 'src/types/microscope.ts', 'src/types/storage.ts'];
 const program = ts.createProgram(TYPES, { strict: true, types: [], lib: ['lib.es2022.d.ts'] });
 const checker = program.getTypeChecker();
 const exported = TYPES.flatMap((file) =>
@@ -66,6 +66,7 @@ test('records have the same fields', () => {
     found(/@Field\s+va[lr] (\w+)/g, kotlin.match(new RegExp(`class ${name}\\b[^]*?\\n[})]`))[0]);
   expect(fieldsOf('Mode')).toEqual(keysOf(typeNamed('Mode')));
   expect(fieldsOf('CaptureOrder')).toEqual(keysOf(typeNamed('CaptureOrder')));
+  expect(fieldsOf('ThumbnailOrder')).toEqual(keysOf(typeNamed('ThumbnailOrder')));
   expect(fieldsOf('Box')).toEqual(keysOf(Object.fromEntries(membersOf('CaptureOrder')).crop));
   expect(found(/"(\w+)" to/g, kotlin.match(/mapOf\(\s*"format"[^)]*/)[0])).toEqual(
     keysOf(typeNamed('Mode')),

@@ -1,0 +1,2 @@
+// Outside a release build, Babel reads the build settings from this module.
+export const { env } = process;
