@@ -2,10 +2,13 @@ import { Failure } from '../../helpers/failures';
 import { shareName } from '../../helpers/fileNames';
 import type { Photo } from '../../types/records';
 import { isWholeJpeg } from '../files/integrity';
+import { createImaging } from '../imaging/imaging';
 import type { Store } from '../store';
 
 export function createPictures({ files, sharing }: Store) {
+  const imaging = createImaging(files);
   return {
+    imaging,
     sharePhotos: (photos: Photo[]) =>
       sharing.share(
         photos.map((photo) => ({

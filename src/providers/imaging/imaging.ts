@@ -1,0 +1,106 @@
+import type { SkImage, SkSurface } from '@shopify/react-native-skia';
+import pLimit from 'p-limit';
+import { asFailure, Failure } from '../../helpers/failures';
+import { fitsInMemory, photosIn } from '../../helpers/scenes';
+import type { OnProgress } from '../../types/records';
+import type { PhotoShape, Scene, Typeset } from '../../types/scene';
+import type { Files } from '../../types/storage';
+import { isWholeJpeg } from '../files/integrity';
+import { type Kit, loadKit } from './kit';
+import { createPainter } from './painter';
+import { typesetWith } from './paragraphs';
+
+export class DamagedPhoto extends Failure {
+  readonly photoId: string;
+
+  constructor(photoId: string) {
+    super('photoDamaged');
+    this.photoId = photoId;
+  }
+}
+
+interface DrawOptions {
+  /** JPEG quality, up to 100. */
+  quality: number;
+  /** Counts the photos, and then the encoding. */
+  onProgress?: OnProgress;
+}
+
+const failed = (error: unknown) => Promise.reject(asFailure('drawingFailed', 'draw', error));
+
+/** Skia blocks the JavaScript thread, so the screen gets a turn before each long step. */
+const yieldToScreen = () => new Promise<void>((resolve) => setTimeout(resolve, 0));
+
+function encode({ library: { ImageFormat } }: Kit, surface: SkSurface, quality: number) {
+  const snapshot = surface.makeImageSnapshot();
+  try {
+    const bytes = snapshot.encodeToBytes(ImageFormat.JPEG, quality);
+    // Android gives null, whatever the type says.
+    if (!bytes) throw new Failure('drawingFailed');
+    return bytes as Uint8Array<ArrayBuffer>;
+  } finally {
+    snapshot.dispose();
+  }
+}
+
+/** The one place where pictures are drawn: composites, stamped and marked copies, report pages. */
+export function createImaging(files: Files) {
+  // One picture at a time, and one photo of it, bounds the memory.
+  const queue = pLimit(1);
+  let loading: Promise<Kit> | null = null;
+  const load = () =>
+    (loading ??= loadKit().catch((error: unknown) => {
+      loading = null;
+      throw error;
+    }));
+
+  // Skia's own file reader never settles for an unreadable file.
+  async function decode({ library: { Skia } }: Kit, { photo }: PhotoShape): Promise<SkImage> {
+    const data = Skia.Data.fromBytes(await files.read(photo.file));
+    const image = Skia.Image.MakeImageFromEncoded(data);
+    data.dispose();
+    if (!image) throw new DamagedPhoto(photo.id);
+    return image;
+  }
+
+  async function draw(scene: Scene, { quality, onProgress }: DrawOptions) {
+    if (!fitsInMemory(scene)) throw new Failure('tooLargeToDraw');
+    const photos = photosIn(scene.shapes);
+    // Skia would draw what there is of a cut file, and say nothing.
+    for (const { photo } of photos)
+      if (!(await isWholeJpeg(files, photo.file))) throw new DamagedPhoto(photo.id);
+    let done = 0;
+    const report = () => onProgress?.({ done: done++, total: photos.length + 1 });
+
+    report();
+    const kit = await load();
+    const surface = kit.library.Skia.Surface.Make(scene.width, scene.height);
+    if (!surface) throw new Failure('tooLargeToDraw');
+    try {
+      const canvas = surface.getCanvas();
+      canvas.clear(kit.library.Skia.Color(scene.ground));
+      const paint = createPainter(kit, canvas, async (shape, work) => {
+        const image = await decode(kit, shape);
+        try {
+          work(image);
+        } finally {
+          image.dispose();
+        }
+        report();
+        await yieldToScreen();
+      });
+      await paint(scene.shapes);
+      return encode(kit, surface, quality);
+    } finally {
+      surface.dispose();
+    }
+  }
+
+  return {
+    /** Resolves to a JPEG. */
+    draw: (scene: Scene, options: DrawOptions) => queue(draw, scene, options).catch(failed),
+    typesetter: (): Promise<Typeset> => load().then(typesetWith, failed),
+  };
+}
+
+export type Imaging = ReturnType<typeof createImaging>;
