@@ -2,7 +2,7 @@ import type { ActiveCustomer } from '../types/settings';
 
 const MINUTE_MS = 60_000;
 const LIFETIME_MS = 60 * MINUTE_MS;
-const DOUBT_MS = 20 * MINUTE_MS;
+export const DOUBT_MS = 20 * MINUTE_MS;
 /** A network time correction moves the clock back by less. */
 const CLOCK_SLACK_MS = 3 * MINUTE_MS;
 

@@ -1,4 +1,5 @@
 import { createStore } from 'zustand/vanilla';
+import { hasExpired, isInDoubt } from '../../helpers/activeCustomer';
 import { clampZoom, MIN_ZOOM_TENTHS, planCrop } from '../../helpers/crop';
 import { momentAt } from '../../helpers/days';
 import { Failure } from '../../helpers/failures';
@@ -9,6 +10,9 @@ import type { Calibration } from '../calibration/calibration';
 import type { Microscope } from '../microscope/microscope';
 import type { Records } from '../records/records';
 import type { Settings } from '../settings/settings';
+import { createAim } from './aim';
+import { watchBaseline } from './baseline';
+import { createOutcomes } from './outcomes';
 
 interface Needs {
   settings: Settings;
@@ -21,28 +25,37 @@ interface Needs {
 
 export function createCapture({ settings, microscope, calibration, records, now, newId }: Needs) {
   const zoom = createStore(() => MIN_ZOOM_TENTHS);
+  const setZoom = (tenths: number) => zoom.setState(clampZoom(tenths), true);
+  const aim = createAim({ records, settings, now });
+  const baseline = watchBaseline({ records, settings, aim, now, setZoom });
+  const outcomes = createOutcomes();
 
-  settings.store.subscribe((values, previous) => {
-    if (values.activeCustomer?.id !== previous.activeCustomer?.id) microscope.setFrozen(false);
+  settings.store.subscribe(({ activeCustomer }, { activeCustomer: left }) => {
+    if (!left || left.id === activeCustomer?.id) return;
+    microscope.setFrozen(false);
+    setZoom(MIN_ZOOM_TENTHS);
+    aim.choose(null);
   });
 
-  /** Resolves when the files and the row are all safe. */
-  async function takePhoto(): Promise<Photo> {
+  // A frame that stayed frozen would be saved again, under the round's next site.
+  aim.store.subscribe(({ siteId }, previous) => {
+    if (previous.round && siteId !== previous.siteId) microscope.setFrozen(false);
+  });
+
+  async function save(filing: Pick<Photo, 'customerId' | 'siteId'>): Promise<Photo> {
     const state = microscope.store.getState();
     const [mode, device] = [activeMode(state), activeDevice(state)];
     if (state.stream !== 'live' || !mode || !device) throw new Failure('noFrame');
 
     const zoomTenths = zoom.getState();
-    settings.expireActiveCustomer();
-    const { activeCustomer, jpegQuality, mirror } = settings.store.getState();
+    const { jpegQuality, mirror } = settings.store.getState();
     const plan = planCrop(mode, zoomTenths);
-    const saving = records.intake.add(
+    return records.intake.add(
       {
         ...momentAt(now()),
         ...plan.output,
+        ...filing,
         id: newId(),
-        customerId: activeCustomer?.id ?? null,
-        siteId: null,
         zoomTenths,
         sourceWidth: mode.width,
         sourceHeight: mode.height,
@@ -62,9 +75,38 @@ export function createCapture({ settings, microscope, calibration, records, now,
           thumbnailPath: thumbnailFile,
         }),
     );
-    if (activeCustomer) settings.setActiveCustomer(activeCustomer.id);
-    return saving;
   }
 
-  return { zoom, takePhoto, setZoom: (tenths: number) => zoom.setState(clampZoom(tenths), true) };
+  /** Resolves when the files and the row are all safe. */
+  async function takePhoto(): Promise<Photo> {
+    const { activeCustomer: active } = settings.store.getState();
+    const isStale = active !== null && hasExpired(active, now());
+    const customer = isStale ? null : active;
+    const isDoubtful = customer !== null && isInDoubt(customer, now());
+    const saving = save({
+      customerId: customer?.id ?? null,
+      siteId: isStale ? null : aim.store.getState().siteId,
+    });
+    // Only now: it resets the zoom and the freeze, and the photo must be what the screen showed.
+    settings.expireActiveCustomer();
+    aim.follow(saving);
+
+    const photo = await outcomes.watch(saving);
+    outcomes.show(photo, isDoubtful);
+    if (customer && customer.id === settings.store.getState().activeCustomer?.id) {
+      settings.setActiveCustomer(customer.id);
+    }
+    return photo;
+  }
+
+  return {
+    zoom,
+    aim,
+    baseline,
+    outcomes,
+    setZoom,
+    takePhoto,
+    /** It is Unassigned, and no part of the visit. */
+    takeSample: () => outcomes.watch(save({ customerId: null, siteId: null })),
+  };
 }

@@ -6,3 +6,10 @@ export const useSites = () =>
 
 export const useSiteName = (id: string | null): string | undefined =>
   useSites()?.find((site) => site.id === id)?.name;
+
+export const useSitesTakenOn = (customerId: string | null, day: string) =>
+  useRecords({
+    key: ['sitesTakenOn', customerId, day],
+    topics: [`photosOf ${customerId}`],
+    read: (records) => records.sites.takenOn(customerId, day),
+  }).data;

@@ -1,0 +1,69 @@
+import { createStore } from 'zustand/vanilla';
+import { localDay } from '../../helpers/days';
+import type { Baseline } from '../../types/capture';
+import type { Topic } from '../../types/records';
+import type { Records } from '../records/records';
+import type { Settings } from '../settings/settings';
+import type { Aim } from './aim';
+
+interface Needs {
+  records: Records;
+  settings: Settings;
+  aim: Aim;
+  now: () => number;
+  setZoom: (tenths: number) => void;
+}
+
+/** Keeps the baseline of the chosen site current, and takes on the zoom of each new one. */
+export function watchBaseline({ records, settings, aim, now, setZoom }: Needs) {
+  const store = createStore<Baseline | null>(() => null);
+  const activeId = () => settings.store.getState().activeCustomer?.id ?? null;
+  let unreadable: string[] = [];
+  let reads = 0;
+  /** The site that the shown one was read for. */
+  let shownSiteId: string | null = null;
+
+  function show(baseline: Baseline | null, siteId: string | null) {
+    const isSame = baseline?.id === store.getState()?.id && siteId === shownSiteId;
+    shownSiteId = siteId;
+    // Every capture reads it again, which must not redraw it.
+    if (JSON.stringify(baseline) !== JSON.stringify(store.getState()))
+      store.setState(baseline, true);
+    if (baseline && !isSame) setZoom(baseline.zoomTenths);
+  }
+
+  async function read() {
+    const turn = ++reads;
+    const { siteId } = aim.store.getState();
+    if (siteId === null) return show(null, null);
+    const baseline = await records.baselines
+      .of({ customerId: activeId(), siteId }, localDay(now()), unreadable)
+      .catch(() => null);
+    if (turn === reads) show(baseline, siteId);
+  }
+
+  aim.store.subscribe(({ siteId }, previous) => void (siteId !== previous.siteId && read()));
+
+  settings.store.subscribe(({ activeCustomer }, previous) => {
+    if (activeCustomer?.id === previous.activeCustomer?.id) return;
+    unreadable = [];
+    show(null, null);
+    void read();
+  });
+
+  records.onChange((touched) => {
+    const shown: Topic = `photo ${store.getState()?.id}`;
+    const topics: Topic[] = ['everything', 'pins', 'samples', shown, `photosOf ${activeId()}`];
+    if (topics.some((topic) => touched.has(topic))) void read();
+  });
+
+  return {
+    store,
+
+    /** For a file that looks whole and cannot be decoded. */
+    passOver(photoId: string) {
+      unreadable.push(photoId);
+      void read();
+    },
+  };
+}
