@@ -7,6 +7,7 @@ import { Icon, Text, useTheme } from 'react-native-paper';
 import { AlbumScreen } from './album/AlbumScreen';
 import { Screen, useIsLandscape } from './components/Screen';
 import { CustomersTab } from './customers/CustomersTab';
+import { LossesDialog } from './LossesDialog';
 import type { TabRoutes } from './routes';
 import { SamplesScreen } from './samples/SamplesScreen';
 import { ScopeScreen } from './scope/ScopeScreen';
@@ -59,6 +60,7 @@ export function Home() {
         <Tabs.Screen name="Samples" getComponent={() => SamplesScreen} />
         <Tabs.Screen name="Settings" getComponent={() => SettingsScreen} />
       </Tabs.Navigator>
+      <LossesDialog />
     </Screen>
   );
 }

@@ -16,6 +16,7 @@ import { CrashReportsRow } from './CrashReportsRow';
 import { PracticeNameRow } from './PracticeNameRow';
 import { QualityRow } from './QualityRow';
 import { ResolutionRow } from './ResolutionRow';
+import { SetAsideRow } from './SetAsideRow';
 
 function PracticeSwitch({
   name,
@@ -81,6 +82,7 @@ export function SettingsScreen() {
         <BackupSections />
         <Section title="This device">
           <StorageRow />
+          <SetAsideRow />
           <CrashReportsRow />
           <Row
             title={`Version ${VERSION}`}

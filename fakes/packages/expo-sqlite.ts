@@ -1,5 +1,5 @@
 import type * as Real from 'expo-sqlite';
-import { rmSync } from 'node:fs';
+import { existsSync, rmSync } from 'node:fs';
 import type { DatabaseSync as Connection, SQLInputValue } from 'node:sqlite';
 import { io, onDisk } from '../phone';
 
@@ -69,5 +69,6 @@ export const openDatabaseAsync: typeof Real.openDatabaseAsync = async (name) => 
 export const deleteDatabaseAsync: typeof Real.deleteDatabaseAsync = (name) =>
   io('delete database', () => {
     if (connections.has(name)) throw new Error('The database is open');
+    if (!existsSync(pathOf(name))) throw new Error(`Database '${name}' not found`);
     rmSync(pathOf(name));
   });

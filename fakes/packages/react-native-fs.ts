@@ -11,7 +11,11 @@ export const mkdir: typeof Real.mkdir = (path) =>
 export const exists: typeof Real.exists = (path) => io('exists', () => fs.existsSync(onDisk(path)));
 
 export const stat: typeof Real.stat = (path) =>
-  io('stat', () => ({ size: fs.statSync(onDisk(path)).size }) as Real.StatResult);
+  io('stat', () => {
+    const { size, mtime } = fs.statSync(onDisk(path));
+    // The library's types say a number, and it gives a Date.
+    return { size, mtime } as unknown as Real.StatResult;
+  });
 
 export const moveFile: typeof Real.moveFile = (from, to) =>
   io('move', () => fs.renameSync(onDisk(from), onDisk(to)));

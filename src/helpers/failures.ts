@@ -10,7 +10,7 @@ const MESSAGES: Record<FailureCode, string> = {
   filingDelayed: 'The photo is safe but not filed yet. It will appear when the app next starts.',
   databaseFailed: 'The records could not be read or saved. Nothing was changed. Try again.',
   databaseDamaged:
-    'The records database is damaged. Your photo files have not been touched. Do not uninstall the app or clear its storage: that would erase them.',
+    'The records database is damaged. Your photo files have not been touched. Rescue keeps the damaged file aside, carries over every record that can be read, and brings the other photos back as Unassigned. Do not uninstall the app: that would erase them.',
   databaseNewer:
     'These records were saved by a newer version of the app. Install that version over this one to open them. Nothing has been changed.',
   databaseInUse: 'The app is open in another tab or window. Close that one, then try again.',

@@ -8,6 +8,10 @@ export const INCOMING = 'photos/incoming';
 export const SHARE_COPIES = 'share';
 /** Space held back, so that a delete can be recorded on a full disk. */
 export const RESERVE = 'reserve';
+/** The ids of the photos being erased, for a rescue that finds their files and not their rows. */
+export const ERASING = 'erasing';
+
+export const photoIdOf = (name: string): string | undefined => /^([\w-]+)\.jpg$/.exec(name)?.[1];
 
 export const finalFiles = (id: string): PhotoFiles => ({
   file: `${PHOTOS}/${id}.jpg`,

@@ -17,8 +17,10 @@ export const GENDER_LABELS: Record<Gender, string> = {
 
 export const zoomLabel = (tenths: number): string => `${(tenths / 10).toFixed(1)}×`;
 
-export const photoZoomLabel = (photo: Photo): string =>
-  photo.isComposite ? 'Composite' : zoomLabel(photo.zoomTenths);
+export function photoZoomLabel({ isComposite, zoomTenths }: Photo): string {
+  if (isComposite) return 'Composite';
+  return zoomTenths > 0 ? zoomLabel(zoomTenths) : 'Zoom unknown';
+}
 
 export const sizeLabel = ({ width, height }: Size): string => `${width}×${height}`;
 

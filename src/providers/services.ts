@@ -42,6 +42,8 @@ export function startServices(store: Store, platform: ScreenPlatform) {
     pictures: createPictures(store),
     uses24Hours,
     queryClient,
+    // Not the store's own job, since a background task opens that many times a day.
+    housekeeping: store.housekeeping.then(records.library.adoptFoundPhotos).catch(() => {}),
     stop() {
       stops.forEach((stop) => stop());
       microscope.setForeground(false);

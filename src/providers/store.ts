@@ -1,40 +1,55 @@
 import { createStore } from 'zustand/vanilla';
-import { INCOMING, PHOTOS, THUMBNAILS } from '../helpers/fileNames';
+import { isFailure } from '../helpers/failures';
+import { INCOMING, THUMBNAILS } from '../helpers/fileNames';
 import type { StorePlatform } from '../types/platform';
 import type { Progress } from '../types/records';
-import { openDatabase } from './database/database';
+import { createDatabase } from './database/database';
 import { createRecords } from './records/records';
 import { loadSettings } from './settings/settings';
 import { createSharing } from './sharing/sharing';
 import { storePlatform } from './storePlatform';
 
-const DATABASE_NAME = 'records.db';
-
 /** How far a migration has come; null before one starts. */
 export const upgrade = createStore<Progress | null>(() => null);
 
-/** Opens what is stored, and finishes whatever the last run left half done. */
+/** Opens what is stored. A damaged database still gives a store, whose `rescue` revives it. */
 export async function openStore(platform: StorePlatform) {
   const { files, shareSheet, now, newId } = platform;
-  const [database, settings] = await Promise.all([
-    openDatabase(
-      () => platform.openSql(DATABASE_NAME),
-      () => files.exists(PHOTOS),
-      (progress) => upgrade.setState(progress, true),
-    ),
+  const database = createDatabase(platform, (progress) => upgrade.setState(progress, true));
+  const unlessDamaged = (error: unknown) => {
+    if (!isFailure(error, 'databaseDamaged')) throw error;
+  };
+  const [settings] = await Promise.all([
     loadSettings(platform.keyValues, now),
+    database.open().catch(unlessDamaged),
   ]);
   const sharing = createSharing({ database, files, shareSheet, now });
   const records = createRecords({ database, files, settings, sharing, now, newId });
 
-  await Promise.all([files.makeFolder(INCOMING), files.makeFolder(THUMBNAILS)]);
-  await Promise.all([records.intake.recover(), records.customers.forgetIfGone()]);
-  const housekeeping = Promise.allSettled([
-    records.removals.erase(),
-    records.library.measureUnknownSizes(),
-  ]);
+  /** Finishes whatever the last run left half done. */
+  async function recover() {
+    await database.open();
+    await Promise.all([files.makeFolder(INCOMING), files.makeFolder(THUMBNAILS)]);
+    await Promise.all([
+      records.intake.recover(),
+      records.customers.forgetIfGone(),
+      records.calibrations.load(),
+    ]);
+  }
 
-  return { database, files, settings, sharing, records, now, newId, housekeeping };
+  const tidy = () =>
+    Promise.allSettled([records.removals.erase(), records.library.measureUnknownSizes()]);
+
+  async function rescue() {
+    await database.rescue();
+    await recover();
+    await records.library.adoptFoundPhotos();
+    records.needs.changed(['everything']);
+    void tidy();
+  }
+
+  await recover().catch(unlessDamaged);
+  return { database, files, settings, sharing, records, now, newId, rescue, housekeeping: tidy() };
 }
 
 export type Store = Awaited<ReturnType<typeof openStore>>;

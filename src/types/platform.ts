@@ -10,6 +10,8 @@ export interface KeyValueStore {
 /** What the store touches. A background task has all of it. */
 export interface StorePlatform {
   openSql(name: string): Promise<Sql>;
+  /** Erases a database that is not open, if it exists. */
+  removeSql(name: string): Promise<void>;
   files: Files;
   keyValues: KeyValueStore;
   shareSheet: ShareSheet;

@@ -63,6 +63,7 @@ export interface NewPhoto extends Moment, PhotoScale, Size {
   id: string;
   customerId: string | null;
   siteId: string | null;
+  /** 0 for a photo that was found without its record. */
   zoomTenths: number;
   sourceWidth: number;
   sourceHeight: number;
@@ -139,6 +140,12 @@ export interface Site {
   name: string;
   /** It is no longer offered, and stays on its photos. */
   isRemoved: Flag;
+}
+
+/** What a rescue or a lost log cost, until the user has been told. */
+export interface Losses {
+  foundPhotos: number;
+  lostTables: string[];
 }
 
 export interface Progress {

@@ -21,6 +21,7 @@ export interface Files {
   list(folder: string): Promise<string[]>;
   /** null for a missing file. */
   size(path: string): Promise<number | null>;
+  modifiedAt(path: string): Promise<number>;
   /** The first and last `count` bytes, or null for a missing file. Rejects if it cannot tell. */
   readEnds(path: string, count: number): Promise<{ head: number[]; tail: number[] } | null>;
   read(path: string): Promise<Uint8Array<ArrayBuffer>>;

@@ -1,49 +1,45 @@
 import pLimit from 'p-limit';
 import { createStore } from 'zustand/vanilla';
-import { databaseFailure, Failure } from '../../helpers/failures';
+import { databaseFailure, type Failure } from '../../helpers/failures';
 import type { OnProgress } from '../../types/records';
 import type { Sql, SqlValue, Statements } from '../../types/storage';
-import { prepare, readFormat } from './connection';
+import { createKeeper, type DatabaseNeeds } from './keeper';
 import { eraseOldText } from './oldText';
 
 /** Until it is folded in, the log is the only copy of a commit. */
 const FOLD_LOG_AFTER_MS = 1000;
 
-/** A refused database is left open: closing it would fold its log into it. */
-export async function openDatabase(
-  openSql: () => Promise<Sql>,
-  hasPhotoFiles: () => Promise<boolean>,
-  onProgress: OnProgress,
-) {
-  let sql: Sql;
-  try {
-    sql = await openSql();
-    const format = await readFormat(sql);
-    // SQLite takes an emptied file for a new database, which would hide every photo.
-    if (format <= 0 && (await hasPhotoFiles())) throw new Failure('databaseDamaged');
-    await prepare(sql, format, onProgress);
-  } catch (error) {
-    throw databaseFailure('open', error);
-  }
-
+/** One connection behind one queue. It opens at its first use. */
+export function createDatabase(needs: DatabaseNeeds, onProgress: OnProgress) {
+  const keeper = createKeeper(needs, onProgress);
   const queue = pLimit(1);
-  /** Once damage shows, nothing more is read or written. */
+  /** Damage that cannot be repaired without loss stops all reading and writing, until a rescue. */
   const damage = createStore<Failure | null>(() => null);
-  let hasForeignKeys = false;
+  let withForeignKeys: Sql | null = null;
   let foldTimer: ReturnType<typeof setTimeout> | undefined;
 
-  const enqueue = <Result>(work: () => Promise<Result>) =>
+  async function attempt<Result>(work: (sql: Sql) => Promise<Result>) {
+    const sql = await keeper.connection();
+    if (withForeignKeys !== sql) await sql.exec('PRAGMA foreign_keys = ON');
+    withForeignKeys = sql;
+    return work(sql);
+  }
+
+  const enqueue = <Result>(work: (sql: Sql) => Promise<Result>) =>
     queue(async () => {
       const found = damage.getState();
       if (found) throw found;
       try {
-        if (!hasForeignKeys) await sql.exec('PRAGMA foreign_keys = ON');
-        hasForeignKeys = true;
-        return await work();
+        return await attempt(work);
       } catch (error) {
         const failure = databaseFailure('query', error);
-        if (failure.code === 'databaseDamaged') damage.setState(failure, true);
-        throw failure;
+        if (failure.code !== 'databaseDamaged') throw failure;
+        await keeper.replace({ mayLose: false }).catch(() => {
+          damage.setState(failure, true);
+          throw failure;
+        });
+        // SQLite has rolled the first attempt back.
+        return attempt(work).catch((again) => Promise.reject(databaseFailure('query', again)));
       }
     });
 
@@ -54,27 +50,29 @@ export async function openDatabase(
 
   function foldLog() {
     stopFolding();
-    return enqueue(() => sql.exec('PRAGMA wal_checkpoint(TRUNCATE)'));
+    return enqueue((sql) => sql.exec('PRAGMA wal_checkpoint(TRUNCATE)'));
   }
 
-  function write<Result>(work: () => Promise<Result>) {
+  function write<Result>(work: (sql: Sql) => Promise<Result>) {
     foldTimer ??= setTimeout(() => void foldLog().catch(() => {}), FOLD_LOG_AFTER_MS);
     return enqueue(work);
   }
 
   const all = <Row>(source: string, params?: SqlValue[]) =>
-    enqueue(() => sql.all<Row>(source, params));
+    enqueue((sql) => sql.all<Row>(source, params));
 
   return {
     damage,
     all,
+    open: () => enqueue(() => Promise.resolve()),
     stop: stopFolding,
     one: async <Row>(source: string, params?: SqlValue[]) =>
       (await all<Row>(source, params))[0] ?? null,
-    run: (source: string, params?: SqlValue[]) => write(() => sql.run(source, params)),
+    run: (source: string, params?: SqlValue[]) => write((sql) => sql.run(source, params)),
 
+    /** After a repair, `work` is called a second time. */
     transaction: <Result>(work: (statements: Statements) => Promise<Result>) =>
-      write(async () => {
+      write(async (sql) => {
         let result: Result | undefined;
         await sql.transaction(async () => void (result = await work(sql)));
         return result as Result;
@@ -82,13 +80,29 @@ export async function openDatabase(
 
     /** Leaves no trace of deleted or replaced text, in the file or its log. */
     async eraseOldText() {
-      await enqueue(() => {
-        hasForeignKeys = false;
+      await enqueue((sql) => {
+        withForeignKeys = null;
         return eraseOldText(sql);
       });
       await foldLog();
     },
+
+    /** Goes on with whatever can be read, and keeps the damaged file aside. */
+    rescue: () =>
+      queue(async () => {
+        if (!damage.getState()) return;
+        await keeper
+          .replace({ mayLose: true })
+          .catch((error) => Promise.reject(databaseFailure('open', error)));
+        damage.setState(null, true);
+      }),
+
+    hasSetAside: async () => (await keeper.setAside()).length > 0,
+
+    async eraseSetAside() {
+      for (const generation of await keeper.setAside()) await keeper.erase(generation);
+    },
   };
 }
 
-export type Database = Awaited<ReturnType<typeof openDatabase>>;
+export type Database = ReturnType<typeof createDatabase>;

@@ -1,4 +1,4 @@
-import { openDatabaseAsync, type SQLiteStatement } from 'expo-sqlite';
+import { deleteDatabaseAsync, openDatabaseAsync, type SQLiteStatement } from 'expo-sqlite';
 import type { Sql, SqlValue } from '../../types/storage';
 
 /**
@@ -33,4 +33,13 @@ export async function openSql(name: string): Promise<Sql> {
     all: <Row>(source: string, params: SqlValue[] = []) =>
       use(source, async (statement) => (await statement.executeAsync<Row>(params)).getAllAsync()),
   };
+}
+
+export async function removeSql(name: string): Promise<void> {
+  // The browser's SQLite leaves the log behind, and Android's rejects for a missing file.
+  for (const file of [`${name}-wal`, name]) {
+    await deleteDatabaseAsync(file).catch((error: unknown) => {
+      if (!/not found/i.test(String(error))) throw error;
+    });
+  }
 }

@@ -21,6 +21,8 @@ export const files: Files = {
   list: (folder) => readDirectoryAsync(fileUri(folder)),
   read: (path) => new File(fileUri(path)).bytes(),
   size: async (path) => ((await isThere(path)) ? (await stat(absolutePath(path))).size : null),
+  // The library's types say a number, and it gives a Date.
+  modifiedAt: async (path) => Number((await stat(absolutePath(path))).mtime),
 
   async write(path, bytes) {
     await new File(fileUri(path)).write(bytes);

@@ -31,6 +31,7 @@ export const files: Files = {
   sync: () => Promise.resolve(),
   list: async (folder) => Array.fromAsync((await folderAt(folder)).keys()),
   size: async (path) => (await fileIfThere(path))?.size ?? null,
+  modifiedAt: async (path) => (await readFile(path)).lastModified,
   read: async (path) => new Uint8Array(await (await readFile(path)).arrayBuffer()),
   write: (path, bytes) => writeFile(path, new Blob([bytes])),
 

@@ -32,6 +32,7 @@ export async function writeCaptions(sql: Statements, captions: PhotoCaption[]): 
      SELECT p.id, day, capturedAt, value ->> 'caption', value -> 'tags', value ->> 'searchKey'
      FROM json_each(?) CROSS JOIN photos p WHERE p.id = value ->> 'id'
      ON CONFLICT DO UPDATE SET
+       day = excluded.day, capturedAt = excluded.capturedAt,
        caption = excluded.caption, tags = excluded.tags, searchKey = excluded.searchKey`,
     [JSON.stringify(rows)],
   );

@@ -8,3 +8,7 @@ export const useStorage = (isShown: boolean) =>
     read: (records) => records.library.storage(),
     enabled: isShown,
   }).data;
+
+export const useLosses = () =>
+  useRecords({ key: ['losses'], topics: ['library'], read: (records) => records.library.losses() })
+    .data;

@@ -1,5 +1,6 @@
 import pLimit from 'p-limit';
 import { causeOf, Failure, isFailure } from '../../helpers/failures';
+import { ERASING } from '../../helpers/fileNames';
 import type { OnProgress, PhotoFiles } from '../../types/records';
 import type { Files } from '../../types/storage';
 import type { Database } from '../database/database';
@@ -33,12 +34,17 @@ export function createRemovals(database: Database, files: Files, sharing: Sharin
     const removals = await database.all<Removal>(
       'SELECT photoId, file, thumbnailFile FROM removals',
     );
+    if (removals.length === 0) return;
+    const ids = removals.map(({ photoId }) => photoId).join('\n');
+    // On a full disk the erasing matters more than the note of it.
+    await files.write(ERASING, new TextEncoder().encode(ids)).catch(() => {});
     let done = 0;
     for (let start = 0; start < removals.length; start += BATCH_SIZE) {
       done += await removeFiles(removals.slice(start, start + BATCH_SIZE));
       onProgress?.({ done, total: removals.length });
     }
     if (done < removals.length) throw new Failure('removalDelayed');
+    await files.remove(ERASING);
   }
 
   /** Files go first, which makes room for the rest. What fails stays for the next start. */

@@ -85,7 +85,7 @@ test('a file that will not go is reported, and removed at the next start', async
   expect(pictureFiles()).toEqual([]);
 });
 
-test('a photo file that no row names is left alone', async () => {
+test('a photo file that no row names is not erased with a customer', async () => {
   writeFileSync(stored('photos/stray.jpg'), 'irreplaceable');
   await (await launch()).records.customers.delete(ann);
   expect(existsSync(stored('photos/stray.jpg'))).toBe(true);

@@ -24,7 +24,7 @@ export async function launch() {
   quit();
   const store = await openStore({ ...storePlatform, now: () => clock.now });
   running = startServices(store, screenPlatform);
-  await store.housekeeping;
+  await running.housekeeping;
   return running;
 }
 

@@ -8,14 +8,14 @@ import { RECORD_TABLES, version2Triggers } from './version2Triggers';
 const REFOLD_BATCH = 500;
 
 const hex = (digits: number) => `substr(hex(randomblob(6)), 1, ${digits})`;
-const NEW_UUID = `lower(${hex(8)} || '-' || ${hex(4)} || '-4' || ${hex(3)} || '-a' || ${hex(3)} || '-' || ${hex(12)})`;
+export const NEW_UUID = `lower(${hex(8)} || '-' || ${hex(4)} || '-4' || ${hex(3)} || '-a' || ${hex(3)} || '-' || ${hex(12)})`;
 
 const CUSTOMER_INDEXES = `
 CREATE INDEX customersByName ON customers (nameKey, id, searchKey, joinedKey, phoneDigits, birthYear);
 CREATE INDEX customersByNamesake ON customers (searchKey);
 CREATE INDEX customersByActivity ON customers (activeAt, id);`;
 
-async function refoldCustomers(sql: Sql, first: number) {
+async function refoldBatch(sql: Sql, first: number) {
   const customers = await sql.all<Customer & { rowid: number }>(
     'SELECT rowid, name, phone, notes FROM customers WHERE rowid >= ? AND rowid < ?',
     [first, first + REFOLD_BATCH],
@@ -28,15 +28,17 @@ async function refoldCustomers(sql: Sql, first: number) {
   );
 }
 
-export async function version2(sql: Sql, onProgress: OnProgress): Promise<void> {
+/** The steps that give every customer their keys. */
+export async function refoldCustomers(sql: Sql) {
   const [rows] = await sql.all<{ last: number }>('SELECT max(rowid) AS last FROM customers');
-  const batches = Math.ceil((rows?.last ?? 0) / REFOLD_BATCH);
+  const length = Math.ceil((rows?.last ?? 0) / REFOLD_BATCH);
+  return Array.from({ length }, (_, at) => () => refoldBatch(sql, 1 + at * REFOLD_BATCH));
+}
+
+export async function version2(sql: Sql, onProgress: OnProgress): Promise<void> {
   const steps = [
     () => sql.exec(version2Tables(NEW_UUID)),
-    ...Array.from(
-      { length: batches },
-      (_, at) => () => refoldCustomers(sql, 1 + at * REFOLD_BATCH),
-    ),
+    ...(await refoldCustomers(sql)),
     () => sql.exec(CUSTOMER_INDEXES),
     // No backup has any of it yet.
     ...RECORD_TABLES.map(

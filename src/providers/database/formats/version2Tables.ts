@@ -1,4 +1,7 @@
-/** Format 2's tables and indexes, made from format 1's. `photos` is extended and not rebuilt. */
+/**
+ * Format 2's tables and indexes, made from format 1's. `photos` is extended and not rebuilt. Records
+ * have rowids, by which a rescue reads around a damaged page.
+ */
 export const version2Tables = (newUuid: string) => `
 DROP TRIGGER photoFiled;
 DROP TRIGGER photoMoved;
@@ -22,7 +25,7 @@ CREATE TABLE sessions (
   noteKey TEXT NOT NULL DEFAULT '',
   updatedAt INTEGER NOT NULL,
   PRIMARY KEY (customerId, day)
-) WITHOUT ROWID;
+);
 INSERT INTO sessions (customerId, day, updatedAt) SELECT * FROM oldSessions;
 DROP TABLE oldSessions;
 CREATE INDEX sessionsWithNotes ON sessions (customerId, noteKey) WHERE note <> '';
@@ -72,7 +75,7 @@ CREATE TABLE panes (
   width REAL NOT NULL,
   height REAL NOT NULL,
   PRIMARY KEY (compositeId, position)
-) WITHOUT ROWID;
+);
 CREATE INDEX panesBySource ON panes (sourceId);
 CREATE INDEX panesByCustomer ON panes (customerId);
 
@@ -151,7 +154,8 @@ CREATE TABLE tablesWithOldText (name TEXT NOT NULL PRIMARY KEY) WITHOUT ROWID;
 CREATE TABLE library (
   installId TEXT NOT NULL,
   pictureBytes INTEGER NOT NULL DEFAULT 0,
-  foundPhotos INTEGER NOT NULL DEFAULT 0
+  foundPhotos INTEGER NOT NULL DEFAULT 0,
+  lostTables TEXT NOT NULL DEFAULT '[]'
 );
 INSERT INTO library (installId) VALUES (${newUuid});
 

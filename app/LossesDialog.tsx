@@ -1,0 +1,30 @@
+import { lossesText } from '../src/helpers/losses';
+import { useServices } from '../src/providers/context';
+import { useLosses } from '../src/providers/records/libraryHooks';
+import { Dialog, DialogText } from './components/Dialog';
+import { useAction } from './components/notices';
+import { useRootNavigation } from './routes';
+
+/** Tells of a rescue or of found photos, at every start until it is answered. */
+export function LossesDialog() {
+  const navigation = useRootNavigation();
+  const losses = useLosses();
+  const seen = useAction(useServices().records.library.forgetLosses);
+  if (!losses || seen.isError) return null;
+  return (
+    <Dialog
+      title={losses.lostTables.length > 0 ? 'The records were rescued' : 'Photos were found'}
+      dismissLabel="OK"
+      onDismiss={() => seen.mutate()}
+      confirm={{
+        label: 'Restore in Settings',
+        onPress() {
+          seen.mutate();
+          navigation.navigate('Home', { screen: 'Settings' });
+        },
+      }}
+    >
+      <DialogText>{lossesText(losses)}</DialogText>
+    </Dialog>
+  );
+}

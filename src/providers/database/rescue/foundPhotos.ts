@@ -1,0 +1,96 @@
+import pLimit from 'p-limit';
+import { momentAt } from '../../../helpers/days';
+import { ERASING, finalFiles, photoIdOf, PHOTOS } from '../../../helpers/fileNames';
+import { HEADER_LENGTH, jpegSize } from '../../../helpers/jpegSize';
+import type { Files, Statements } from '../../../types/storage';
+import { NEW_UUID } from '../formats/version2';
+
+const BATCH_SIZE = 1000;
+const FILES_AT_ONCE = 4;
+/** A file too damaged to say still gets a row, by which it can be restored or deleted. */
+const UNKNOWN_SIZE = { width: 640, height: 480 };
+
+/** A database that has lost something must not pass for the one that a backup was made from. */
+export const NEW_INSTALL = `installId = ${NEW_UUID}`;
+
+const hasNoRow = (id: string) =>
+  `${id} NOT IN (SELECT id FROM photos) AND ${id} NOT IN (SELECT id FROM pendingPhotos)
+   AND ${id} NOT IN (SELECT photoId FROM removals)`;
+
+const WITHOUT_ROW = `
+  SELECT value AS id,
+    EXISTS (SELECT 1 FROM changes WHERE kind = 'photos' AND id = value AND isDeleted) AS isDeleted
+  FROM json_each(?) WHERE ${hasNoRow('value')}`;
+
+async function describe(files: Files, id: string) {
+  const paths = finalFiles(id);
+  const ends = await files.readEnds(paths.file, HEADER_LENGTH);
+  if (!ends) return [];
+  const { width, height } = jpegSize(ends.head) ?? UNKNOWN_SIZE;
+  return {
+    ...paths,
+    ...momentAt(await files.modifiedAt(paths.file)),
+    id,
+    width,
+    height,
+    sourceWidth: width,
+    sourceHeight: height,
+    zoomTenths: 0,
+    bytes: await files.size(paths.file),
+    thumbnailBytes: await files.size(paths.thumbnailFile),
+    // Any record of it in a backup is later, and wins.
+    updatedAt: 0,
+  };
+}
+
+async function idsWithoutRow(sql: Statements, files: Files) {
+  const ids = (await files.list(PHOTOS)).flatMap((name) => photoIdOf(name) ?? []);
+  const found: { id: string; isDeleted: number }[] = [];
+  for (let start = 0; start < ids.length; start += BATCH_SIZE) {
+    const batch = JSON.stringify(ids.slice(start, start + BATCH_SIZE));
+    found.push(...(await sql.all<(typeof found)[number]>(WITHOUT_ROW, [batch])));
+  }
+  if (found.length === 0) return found;
+  // A row may name a file that is not called after it.
+  const named = await sql.all<{ file: string }>(
+    'SELECT file FROM photos WHERE file <> ? || id || ? GROUP BY file',
+    [`${PHOTOS}/`, '.jpg'],
+  );
+  const inUse = new Set(named.map(({ file }) => file));
+  return found.filter(({ id }) => !inUse.has(finalFiles(id).file));
+}
+
+/**
+ * Files the photos that no row names under Unassigned, and lists for removal those that the user
+ * had deleted. Resolves to whether there were any.
+ */
+export async function adoptFoundPhotos(sql: Statements, files: Files): Promise<boolean> {
+  const found = await idsWithoutRow(sql, files);
+  if (found.length === 0) return false;
+  const erasing = (await files.exists(ERASING)) ? await files.read(ERASING) : new Uint8Array();
+  const erasingIds = new Set(new TextDecoder().decode(erasing).split('\n'));
+  const wasDeleted = ({ id, isDeleted }: (typeof found)[number]) => isDeleted || erasingIds.has(id);
+
+  await sql.run(
+    `INSERT OR IGNORE INTO removals
+     SELECT value ->> 'id', value ->> 'file', value ->> 'thumbnailFile', 0 FROM json_each(?)`,
+    [JSON.stringify(found.filter(wasDeleted).map(({ id }) => ({ id, ...finalFiles(id) })))],
+  );
+  const kept = found.filter((file) => !wasDeleted(file));
+  for (let start = 0; start < kept.length; start += BATCH_SIZE) {
+    const batch = kept.slice(start, start + BATCH_SIZE);
+    const rows = (await pLimit(FILES_AT_ONCE).map(batch, ({ id }) => describe(files, id))).flat();
+    if (!rows[0]) continue;
+    const columns = Object.keys(rows[0]);
+    await sql.run(`UPDATE library SET ${NEW_INSTALL}, foundPhotos = foundPhotos + ?`, [
+      rows.length,
+    ]);
+    await sql.run(
+      `INSERT INTO photos (${columns.join()})
+       SELECT ${columns.map((name) => `value ->> '${name}'`).join()} FROM json_each(?)
+       WHERE ${hasNoRow("value ->> 'id'")}`,
+      [JSON.stringify(rows)],
+    );
+  }
+  return true;
+}

@@ -1,0 +1,74 @@
+import { addCustomer, captureFor, clock } from './app';
+import { HOUR, rows } from './store';
+
+export const tableNames = () =>
+  rows("SELECT name FROM sqlite_schema WHERE type = 'table' AND name NOT LIKE 'sqlite%'").map(
+    ({ name }) => name,
+  );
+
+/** Every row of every table, so that a later table is covered by itself. */
+export const everyRow = () =>
+  Object.fromEntries(
+    tableNames().map((table) => [
+      table,
+      rows(`SELECT * FROM ${table}`)
+        .map((row) => JSON.stringify(row))
+        .sort(),
+    ]),
+  );
+
+/** A customer with two visits and a row in every table that can hold one of theirs. */
+export async function addFullCustomer(app, name) {
+  const { records, database, newId } = app;
+  const id = await addCustomer(app, `${name} name`, {
+    notes: `${name} notes`,
+    phone: '5550102030',
+  });
+  await records.sites.add(['Crown']);
+  const [site] = await records.sites.all();
+  const photos = [];
+  for (const hours of [24, 0.1, 24]) {
+    clock.now += hours * HOUR;
+    photos.push(await captureFor(app, id));
+  }
+  const [first, second, last] = photos;
+  await records.photos.setSite(first.id, site.id);
+  await records.captions.save(first.id, { caption: `${name} caption`, tags: [`${name} tag`] });
+  await records.visitNotes.save(id, { day: last.day, note: `${name} visit` });
+  await records.samples.save(second.id, {
+    title: `${name} title`,
+    category: `${name} category`,
+    description: `${name} description`,
+  });
+  await database.run('INSERT INTO pins VALUES (?, ?, ?, ?, 1)', [newId(), id, site.id, first.id]);
+  await database.run("INSERT INTO lineUps VALUES (?, ?, ?, '[]', 1)", [newId(), first.id, last.id]);
+  await database.run("INSERT INTO marks VALUES (?, ?, 'arrow', '[]', ?, 1, 1)", [
+    newId(),
+    last.id,
+    `${name} label`,
+  ]);
+  await app.pictures.sharePhotos([first]);
+  const composite = await addComposite(app, id, [first, last]);
+  return { id, photos: [...photos, composite] };
+}
+
+/** Through the intake, with a source's files in place of a drawing. */
+export function addComposite({ records, files, newId }, customerId, sources) {
+  const newest = sources.at(-1);
+  return records.intake.add(
+    { ...newest, id: newId(), customerId, isComposite: 1 },
+    async (incoming) => {
+      await files.copy(newest.file, incoming.file);
+      await files.copy(newest.thumbnailFile, incoming.thumbnailFile);
+    },
+    sources.map((source, x) => ({
+      sourceId: source.id,
+      customerId: source.customerId,
+      day: source.day,
+      x,
+      y: 0,
+      width: 1,
+      height: 1,
+    })),
+  );
+}
