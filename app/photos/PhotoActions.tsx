@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import type { Photo } from '../../src/types/records';
 import { Action } from '../components/Action';
 import { useRootNavigation } from '../routes';
+import { SiteDialog } from '../sites/SiteDialog';
 import { MoveDialog } from './MoveDialog';
 
 export function PhotoActions({ photo }: { photo: Photo }) {
@@ -37,6 +38,7 @@ export function PhotoActions({ photo }: { photo: Photo }) {
       {asking === 'move' && (
         <MoveDialog title="Move photo to" ids={[photoId]} onMoved={close} onDismiss={close} />
       )}
+      {asking === 'site' && <SiteDialog photo={photo} onClose={close} />}
     </View>
   );
 }

@@ -1,7 +1,5 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useSharedValue } from 'react-native-reanimated';
-import { WHOLE_PICTURE } from '../../src/helpers/paneViews';
 import { useNeighbours, usePhoto, useSeedPhotos } from '../../src/providers/records/photoHooks';
 import type { Photo, PhotoFilter } from '../../src/types/records';
 import { IconButton } from '../components/Buttons';
@@ -27,36 +25,28 @@ interface Props {
 
 function Browsed({ photo, filter, onShow }: Props) {
   const neighbours = useNeighbours(filter, photo);
-  const views = useSharedValue([WHOLE_PICTURE]);
-  const step = (side: 'before' | 'after') => neighbours?.[side] && onShow(neighbours[side]);
+  const step = (side: 'previous' | 'next') => neighbours?.[side] && onShow(neighbours[side]);
   const arrow = { repeats: true, iconColor: STAGE.text, containerColor: STAGE.label };
 
   return (
     <PictureWithPanel
       picture={(frame) => (
         <>
-          <ZoomablePhoto
-            key={photo.id}
-            photo={photo}
-            frame={frame}
-            views={views}
-            index={0}
-            isLinked={false}
-          />
-          {neighbours && (neighbours.before ?? neighbours.after) && (
+          <ZoomablePhoto key={photo.id} photo={photo} frame={frame} onSwipe={step} />
+          {neighbours && (neighbours.previous ?? neighbours.next) && (
             <View style={styles.arrows}>
               <IconButton
                 icon="chevron-left"
                 label="Previous photo"
-                disabled={!neighbours.before}
-                onPress={() => step('before')}
+                disabled={!neighbours.previous}
+                onPress={() => step('previous')}
                 {...arrow}
               />
               <IconButton
                 icon="chevron-right"
                 label="Next photo"
-                disabled={!neighbours.after}
-                onPress={() => step('after')}
+                disabled={!neighbours.next}
+                onPress={() => step('next')}
                 {...arrow}
               />
             </View>

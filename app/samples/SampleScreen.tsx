@@ -1,8 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { useSharedValue } from 'react-native-reanimated';
-import { WHOLE_PICTURE } from '../../src/helpers/paneViews';
 import { useServices } from '../../src/providers/context';
 import { usePhoto } from '../../src/providers/records/photoHooks';
 import { useSample } from '../../src/providers/records/sampleHooks';
@@ -22,7 +20,6 @@ export function SampleScreen({ navigation, route }: RootProps<'Sample'>) {
   const { records } = useServices();
   const sample = useSample(photoId);
   const photo = usePhoto(photoId);
-  const views = useSharedValue([WHOLE_PICTURE]);
   const [isDeleting, setIsDeleting] = useState(false);
   const deletion = useAction(() => records.samples.delete(photoId), {
     onSuccess: navigation.goBack,
@@ -46,9 +43,7 @@ export function SampleScreen({ navigation, route }: RootProps<'Sample'>) {
       </TopBar>
       {sample && photo && (
         <PictureWithPanel
-          picture={(frame) => (
-            <ZoomablePhoto photo={photo} frame={frame} views={views} index={0} isLinked={false} />
-          )}
+          picture={(frame) => <ZoomablePhoto photo={photo} frame={frame} />}
           actions={
             <View style={styles.actions}>
               <Button

@@ -30,7 +30,7 @@ const MESSAGES: Record<FailureCode, string> = {
 // expo-sqlite and the file libraries keep their result only in the message.
 const CAUSES: [code: string, words: RegExp][] = [
   ['corrupt', /malformed|not a database/i],
-  ['full', /disk is full|ENOSPC|No space left|QuotaExceeded/i],
+  ['full', /disk is full|ENOSPC|EDQUOT|No space left|QuotaExceeded/i],
   ['locked', /database is locked|access handle/i],
   ['constraint', /constraint failed/i],
   ['io', /I\/O error|\bEIO\b/],

@@ -24,7 +24,7 @@ export interface SettingsValues extends PracticeSettings {
   calibrationId: string | null;
   /** What the last microscope listed. */
   lastModes: Mode[];
-  /** What last gave a picture, by `vendor:product` ids. */
+  /** What last gave a picture, by `vendor:product` ids and chosen size. */
   workingSetups: Record<string, { mode: Mode; withQuirks: boolean }>;
   backupEnabled: boolean;
   /** null stands for the address that was built in. */

@@ -78,9 +78,9 @@ export function createPhotoLists(database: Database) {
       read<Photo>(PHOTO, filter, { from, limit: photoPageSize(!from) }),
 
     async neighbours(filter: PhotoFilter, from: Photo) {
-      const next = async (isBackwards: boolean) =>
+      const beside = async (isBackwards: boolean) =>
         (await read<Photo>(PHOTO, filter, { from, limit: 1, isBackwards }))[0] ?? null;
-      return { before: await next(true), after: await next(false) };
+      return { previous: await beside(true), next: await beside(false) };
     },
 
     async ids(filter: PhotoFilter): Promise<Set<string>> {

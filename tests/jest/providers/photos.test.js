@@ -54,7 +54,35 @@ describe('sharing', () => {
     expectSoundStore();
   });
 
-  test('more than ten are refused, not trimmed', async () => {
+  test('any file goes with any of its sources, and with nothing else', async () => {
+    const bea = await addCustomer(app, 'Bea');
+    const copy = (name, sourceIds) => ({
+      name,
+      sourceIds,
+      write: (path) => app.files.copy(photos[0].file, path),
+    });
+    await app.sharing.share(
+      [
+        copy(
+          'both.pdf',
+          photos.map(({ id }) => id),
+        ),
+        copy('first.pdf', [photos[0].id]),
+        copy('bea.pdf', [photos[0].id, bea]),
+      ],
+      'application/pdf',
+    );
+    await app.records.photos.delete([photos[1].id]);
+    expect(filesIn('/cache')).toEqual(['share/bea.pdf', 'share/first.pdf']);
+    await app.records.customers.delete(bea);
+    expect(filesIn('/cache')).toEqual(['share/first.pdf']);
+  });
+
+  test('ten are shared, and more are refused, not trimmed', async () => {
+    await app.pictures.sharePhotos(
+      await Promise.all(Array.from({ length: 10 }, app.capture.takePhoto)),
+    );
+    expect(phone.shares[0].urls).toHaveLength(10);
     await expect(app.pictures.sharePhotos(Array(11).fill(photos[0]))).rejects.toThrow(/Up to 10/);
   });
 
