@@ -1,22 +1,57 @@
+import { PICTURE_GROUND } from '../../helpers/composite';
 import { Failure } from '../../helpers/failures';
 import { shareName } from '../../helpers/fileNames';
-import type { Photo } from '../../types/records';
+import { upright } from '../../helpers/placement';
+import { ORIGIN } from '../../helpers/rects';
+import { stamped } from '../../helpers/stamp';
+import type { OnProgress, Photo } from '../../types/records';
+import type { Scene } from '../../types/scene';
 import { isWholeJpeg } from '../files/integrity';
 import { createImaging } from '../imaging/imaging';
 import type { Store } from '../store';
+import { createComposites } from './composites';
 
-export function createPictures({ files, sharing }: Store) {
+/** High whatever the setting, since the photo has been compressed once already. */
+const COPY_QUALITY = 92;
+
+interface ShareOptions {
+  withMarks?: boolean;
+  onProgress?: OnProgress;
+}
+
+/** Makes the pictures that are saved or shared from stored photos, which it never changes. */
+export function createPictures(store: Store) {
+  const { files, records, settings, sharing } = store;
   const imaging = createImaging(files);
+
+  async function copyScene(photo: Photo): Promise<Scene | null> {
+    if (!settings.store.getState().dateStamp) return null;
+    const { width, height } = photo;
+    const shapes: Scene['shapes'] = [{ kind: 'photo', photo, placement: upright(ORIGIN, 1) }];
+    const scene = { width, height, ground: PICTURE_GROUND, shapes };
+    const panes = await records.photos.panesOf(photo.id);
+    return stamped(scene, panes.length > 0 ? panes : [{ ...ORIGIN, ...photo }]);
+  }
+
+  async function writeCopy(photo: Photo, path: string) {
+    const scene = await copyScene(photo);
+    if (scene) return files.write(path, await imaging.draw(scene, { quality: COPY_QUALITY }));
+    if (!(await isWholeJpeg(files, photo.file))) throw new Failure('photoDamaged');
+    await files.copy(photo.file, path);
+  }
+
   return {
     imaging,
-    sharePhotos: (photos: Photo[]) =>
+    ...createComposites(store, imaging),
+
+    sharePhotos: (photos: Photo[], { onProgress }: ShareOptions = {}) =>
       sharing.share(
-        photos.map((photo) => ({
+        photos.map((photo, index) => ({
           name: shareName(photo),
           sourceIds: [photo.id],
           async write(path) {
-            if (!(await isWholeJpeg(files, photo.file))) throw new Failure('photoDamaged');
-            await files.copy(photo.file, path);
+            await writeCopy(photo, path);
+            onProgress?.({ done: index + 1, total: photos.length });
           },
         })),
       ),
