@@ -1,97 +1,104 @@
-import { useEffect, useState } from 'react';
+import { useFocusEffect } from '@react-navigation/native';
+import { useCallback, useEffect, useState } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Text, useTheme } from 'react-native-paper';
-import { useStore } from 'zustand';
+import { useRunWith } from '../../src/providers/capture/hooks';
+import { useServices } from '../../src/providers/context';
 import { StoredImage } from '../../src/providers/files/StoredImage';
 import { usePhoto } from '../../src/providers/records/photoHooks';
-import type { Photo } from '../../src/types/records';
-import { Button, IconButton } from '../components/Buttons';
-import { MoveDialog } from '../photos/MoveDialog';
+import type { Run } from '../../src/types/capture';
+import { Action } from '../components/Action';
+import { singleTap } from '../components/TapShield';
 import { useCustomerName } from '../customers/useCustomerName';
+import { useOpenPhoto } from '../photos/useOpenPhoto';
 import { useRootNavigation } from '../routes';
-import { BAR_FONT_SCALE, STAGE, TOUCH_TARGET } from '../theme';
-import type { OutcomeStore } from './useShutter';
+import { BAR_FONT_SCALE, STAGE } from '../theme';
 
+export const TOAST_HEIGHT = 58;
 const TOAST_MS = 8000;
 
-function Saved({ photo: taken, onAssign }: { photo: Photo; onAssign: () => void }) {
+interface Props {
+  isAssigning: boolean;
+  onAssign: (photoId: string) => void;
+}
+
+function Saved({ run, isAssigning, onAssign }: Props & { run: Run }) {
+  const { outcomes } = useServices().capture;
   const navigation = useRootNavigation();
+  const openPhoto = useOpenPhoto();
   const { colors } = useTheme();
-  const photo = usePhoto(taken.id);
-  const name = useCustomerName(photo?.customerId ?? null);
-  if (!photo) return null;
+  const stored = usePhoto(run.latest.id);
+  // It shows without waiting for the row to be read back.
+  const photo = stored ?? run.latest;
+  const name = useCustomerName(photo.customerId);
+  const isAsking = run.isInDoubt && photo.customerId === run.customerId;
+  const [isPhotoOpen, setIsPhotoOpen] = useState(false);
+  useFocusEffect(useCallback(() => setIsPhotoOpen(false), []));
+
+  const waits = isAsking || isAssigning || isPhotoOpen;
+  useEffect(() => {
+    if (waits) return;
+    const timer = setTimeout(outcomes.dismissToast, TOAST_MS);
+    return () => clearTimeout(timer);
+  }, [waits, run, outcomes]);
+
+  const open = (screen: () => void) => () => {
+    setIsPhotoOpen(true);
+    screen();
+  };
+
+  if (stored === null) return null;
+  const ground = isAsking ? colors.primaryContainer : colors.elevation.level2;
   return (
-    <View testID="toast" style={[styles.card, { backgroundColor: colors.elevation.level2 }]}>
+    <View testID="toast" style={[styles.toast, { backgroundColor: ground }]}>
       <Pressable
         role="button"
         aria-label="View photo"
-        onPress={() => navigation.navigate('Viewer', { photoId: photo.id })}
+        onPress={singleTap(open(() => openPhoto(photo)))}
         style={({ pressed }) => [styles.thumbnail, pressed && styles.pressed]}
       >
         <StoredImage path={photo.thumbnailFile} fit="cover" />
       </Pressable>
-      <Text maxFontSizeMultiplier={BAR_FONT_SCALE} style={styles.text}>{`Saved to ${name}`}</Text>
-      <Button onPress={onAssign}>Assign</Button>
-    </View>
-  );
-}
-
-export function CaptureToast({ outcome }: { outcome: OutcomeStore }) {
-  const { photo, problem } = useStore(outcome);
-  const { colors } = useTheme();
-  // Held apart, since the microscope's button can take another photo while the picker is open.
-  const [assigning, setAssigning] = useState<Photo | null>(null);
-  const closePicker = () => setAssigning(null);
-
-  useEffect(() => {
-    if (!photo || assigning) return;
-    const timer = setTimeout(() => outcome.setState({ photo: null }), TOAST_MS);
-    return () => clearTimeout(timer);
-  }, [photo, assigning, outcome]);
-
-  return (
-    <View aria-live="polite" style={styles.corner}>
-      {problem && (
-        <View role="alert" style={[styles.card, { backgroundColor: colors.errorContainer }]}>
-          <Text style={[styles.text, { color: colors.onErrorContainer }]}>{problem}</Text>
-          <IconButton
-            icon="close"
-            label="Dismiss"
-            onPress={() => outcome.setState({ problem: null })}
-          />
-        </View>
-      )}
-      {photo && <Saved photo={photo} onAssign={() => setAssigning(photo)} />}
-      {assigning && (
-        <MoveDialog
-          title="Assign photo to"
-          ids={[assigning.id]}
-          onMoved={closePicker}
-          onDismiss={closePicker}
+      <View style={styles.words}>
+        {isAsking && (
+          <Text
+            variant="titleSmall"
+            maxFontSizeMultiplier={BAR_FONT_SCALE}
+          >{`Still ${name}?`}</Text>
+        )}
+        <Text maxFontSizeMultiplier={BAR_FONT_SCALE}>{`Saved to ${name}`}</Text>
+      </View>
+      <Action
+        icon="account-arrow-right-outline"
+        label="Assign"
+        style={styles.action}
+        onPress={() => onAssign(photo.id)}
+      />
+      {isAsking ? (
+        <Action icon="check" label="Yes" style={styles.action} onPress={outcomes.settleDoubt} />
+      ) : (
+        <Action
+          icon="bookshelf"
+          label="Sample"
+          name="Mark as sample"
+          style={styles.action}
+          onPress={open(() => navigation.navigate('SampleForm', { photoId: photo.id }))}
         />
       )}
     </View>
   );
 }
 
+/** It takes room of its own, and so covers nothing. */
+export function CaptureToast(props: Props) {
+  const run = useRunWith('hasToast');
+  return <View aria-live="polite">{run && <Saved run={run} {...props} />}</View>;
+}
+
 const styles = StyleSheet.create({
-  corner: {
-    position: 'absolute',
-    left: 0,
-    bottom: 0,
-    width: '100%',
-    maxWidth: 420,
-    pointerEvents: 'box-none',
-  },
-  card: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    margin: 8,
-    marginTop: 0,
-    padding: 6,
-    borderRadius: 8,
-  },
-  thumbnail: { width: TOUCH_TARGET, height: TOUCH_TARGET, backgroundColor: STAGE.ground },
+  toast: { flexDirection: 'row', alignItems: 'center', paddingRight: 4 },
+  thumbnail: { width: TOAST_HEIGHT, height: TOAST_HEIGHT, backgroundColor: STAGE.ground },
   pressed: { opacity: 0.7 },
-  text: { flex: 1, marginHorizontal: 10 },
+  words: { flex: 1, marginLeft: 10, marginRight: 2 },
+  action: { flexGrow: 0, flexShrink: 0, minWidth: 56, paddingVertical: 6 },
 });

@@ -3,6 +3,7 @@ import { StyleSheet } from 'react-native';
 import { Icon, Text, TouchableRipple, useTheme } from 'react-native-paper';
 import { useServices } from '../../src/providers/context';
 import { useActiveCustomerId } from '../../src/providers/settings/hooks';
+import { singleTap } from '../components/TapShield';
 import { CustomerPicker } from '../customers/CustomerPicker';
 import { useCustomerName } from '../customers/useCustomerName';
 import { BAR_FONT_SCALE, TOUCH_TARGET } from '../theme';
@@ -24,7 +25,7 @@ export function CustomerChip() {
         role="button"
         aria-label={name}
         accessibilityHint="Changes whom new photos are filed under"
-        onPress={() => setIsPicking(true)}
+        onPress={singleTap(() => setIsPicking(true))}
         style={[
           styles.chip,
           id
@@ -57,6 +58,7 @@ export function CustomerChip() {
 
 const styles = StyleSheet.create({
   chip: {
+    flex: 1,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 8,

@@ -1,4 +1,4 @@
-import { useEffect } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { GestureDetector, usePinchGesture } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
@@ -10,16 +10,23 @@ import { useServices } from '../../src/providers/context';
 import { useMicroscope } from '../../src/providers/microscope/hooks';
 import { KeepAwake } from '../../src/providers/microscope/KeepAwake';
 import { Preview } from '../../src/providers/microscope/Preview';
+import { useSetting } from '../../src/providers/settings/hooks';
 import { useSize } from '../components/useSize';
 import { STAGE } from '../theme';
 import { NoImage } from './NoImage';
 
+interface Props {
+  /** Lies on the whole frame, and is zoomed and mirrored with it. */
+  onFrame?: ReactNode;
+}
+
 /** Scales the frame about its centre inside a window of its shape: exactly the crop that is saved. */
-export function LiveImage() {
+export function LiveImage({ onFrame }: Props) {
   const { zoom, setZoom } = useServices().capture;
   const mode = useMicroscope(activeMode);
   const isLive = useMicroscope((state) => state.stream === 'live');
   const isFrozen = useMicroscope((state) => state.isFrozen);
+  const flip = useSetting('mirror') ? -1 : 1;
   const [size, measured] = useSize();
 
   const tenths = useSharedValue(zoom.getState());
@@ -37,7 +44,9 @@ export function LiveImage() {
       if (next !== tenths.get()) scheduleOnRN(setZoom, next);
     },
   });
-  const zoomed = useAnimatedStyle(() => ({ transform: [{ scale: tenths.get() / 10 }] }));
+  const zoomed = useAnimatedStyle(() => ({
+    transform: [{ scale: tenths.get() / 10 }, { scaleX: flip }],
+  }));
 
   return (
     <View style={styles.fill} {...measured}>
@@ -52,6 +61,7 @@ export function LiveImage() {
           >
             <Animated.View style={[styles.fill, zoomed]}>
               <Preview />
+              {onFrame}
             </Animated.View>
           </View>
         </View>
@@ -69,7 +79,7 @@ const styles = StyleSheet.create({
   frozen: {
     position: 'absolute',
     top: 8,
-    alignSelf: 'center',
+    right: 8,
     paddingHorizontal: 12,
     paddingVertical: 4,
     borderRadius: 4,

@@ -1,29 +1,31 @@
-import { useCallback, useEffect, useState } from 'react';
-import { createStore } from 'zustand/vanilla';
-import { failureMessage } from '../../src/helpers/failures';
+import { useEffect, useEffectEvent } from 'react';
 import { useServices } from '../../src/providers/context';
-import type { Photo } from '../../src/types/records';
+import { isDialogOpen, tell } from '../components/notices';
+import { useRootNavigation } from '../routes';
 
-interface Outcome {
-  photo: Photo | null;
-  problem: string | null;
-}
-
-/** The outcome is a store, so that a capture redraws the toast and not the screen. */
-export function useShutter() {
+/** The one press, for Capture and the microscope's button. */
+export function useShutter(isForSample: boolean) {
   const { capture, microscope } = useServices();
-  const [outcome] = useState(() => createStore<Outcome>(() => ({ photo: null, problem: null })));
+  const navigation = useRootNavigation();
 
-  const press = useCallback(() => {
-    outcome.setState({ problem: null });
-    capture.takePhoto().then(
-      (photo) => outcome.setState({ photo }),
-      (error: unknown) => outcome.setState({ photo: null, problem: failureMessage(error) }),
-    );
-  }, [capture, outcome]);
+  async function takeSample() {
+    const { id } = await capture.takeSample();
+    // The form goes back to what is under it.
+    navigation.navigate('Home', { screen: 'Samples' });
+    navigation.navigate('SampleForm', { photoId: id });
+  }
 
-  useEffect(() => microscope.onPress(press), [microscope, press]);
-  return { outcome, press };
+  function press() {
+    // A failure stays among the outcomes, which show it.
+    (isForSample ? takeSample() : capture.takePhoto()).catch(() => {});
+  }
+
+  const onButton = useEffectEvent(() => {
+    if (!isDialogOpen()) return press();
+    capture.outcomes.feelMissed();
+    tell('No photo was taken. Close this first, to see the live image.');
+  });
+  useEffect(() => microscope.onPress(() => onButton()), [microscope]);
+
+  return press;
 }
-
-export type OutcomeStore = ReturnType<typeof useShutter>['outcome'];

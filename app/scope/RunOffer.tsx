@@ -1,0 +1,63 @@
+import { StyleSheet, View } from 'react-native';
+import { Text, useTheme } from 'react-native-paper';
+import { runOffer } from '../../src/helpers/runs';
+import { useRestOfRun, useRunWith } from '../../src/providers/capture/hooks';
+import { useServices } from '../../src/providers/context';
+import { usePhoto } from '../../src/providers/records/photoHooks';
+import { useActiveCustomerId } from '../../src/providers/settings/hooks';
+import type { Run } from '../../src/types/capture';
+import { Button } from '../components/Buttons';
+import { useCustomerName } from '../customers/useCustomerName';
+import { useMove } from '../photos/useMove';
+import { BAR_FONT_SCALE } from '../theme';
+
+function Question({ run, customerId }: { run: Run; customerId: string | null }) {
+  const { capture, settings } = useServices();
+  const { colors } = useTheme();
+  const rest = useRestOfRun(run);
+  const name = useCustomerName(customerId);
+  const isActive = useActiveCustomerId() === customerId;
+
+  function finish() {
+    settings.setActiveCustomer(customerId);
+    capture.outcomes.dismissOffer();
+  }
+  const { move, isPending } = useMove(finish);
+
+  const text = rest && runOffer(rest.length, customerId && name, isActive);
+  if (!text) return null;
+  return (
+    <View
+      testID="offer"
+      role="alert"
+      style={[styles.bar, { backgroundColor: colors.primaryContainer }]}
+    >
+      <Text maxFontSizeMultiplier={BAR_FONT_SCALE} style={styles.text}>
+        {text}
+      </Text>
+      <Button disabled={isPending} onPress={capture.outcomes.dismissOffer}>
+        No
+      </Button>
+      <Button
+        mode="contained"
+        disabled={isPending}
+        onPress={() => (rest.length > 0 ? move({ ids: rest, customerId }) : finish())}
+      >
+        Yes
+      </Button>
+    </View>
+  );
+}
+
+/** Once the latest photo has been moved, the rest of its run and the chip may follow it. */
+export function RunOffer() {
+  const run = useRunWith('hasOffer');
+  const photo = usePhoto(run?.latest.id ?? null);
+  if (!run || !photo || photo.customerId === run.customerId) return null;
+  return <Question run={run} customerId={photo.customerId} />;
+}
+
+const styles = StyleSheet.create({
+  bar: { flexDirection: 'row', alignItems: 'center', padding: 4, paddingLeft: 16 },
+  text: { flex: 1 },
+});
