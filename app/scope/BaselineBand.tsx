@@ -4,6 +4,7 @@ import { baselineLabel } from '../../src/helpers/baselines';
 import { letterbox } from '../../src/helpers/letterbox';
 import { useSetting } from '../../src/providers/settings/hooks';
 import type { Baseline } from '../../src/types/capture';
+import type { Size } from '../../src/types/geometry';
 import { Action } from '../components/Action';
 import { singleTap } from '../components/TapShield';
 import { useSize } from '../components/useSize';
@@ -11,6 +12,12 @@ import { BAR_FONT_SCALE, STAGE } from '../theme';
 import { BaselinePicture } from './BaselinePicture';
 
 const ACTION_WIDTH = 60;
+
+/** Centred under the live image, as far as the action at its right allows. */
+function besideAction(picture: Size, band: Size) {
+  const fitted = letterbox(picture, { ...band, width: band.width - ACTION_WIDTH });
+  return { ...fitted, right: Math.max(ACTION_WIDTH, (band.width - fitted.width) / 2) };
+}
 
 export function GhostAction({ isOn, onPress }: { isOn: boolean; onPress: () => void }) {
   return (
@@ -34,35 +41,33 @@ export function BaselineBand({ baseline, onGhost, onChange }: Props) {
   const mirror = useSetting('mirror');
   const [size, measured] = useSize();
   const label = baselineLabel(baseline);
-  const fitted = size && letterbox(baseline, { ...size, width: size.width - ACTION_WIDTH });
+  const place = size && besideAction(baseline, size);
 
   return (
     <View style={styles.band} {...measured}>
-      {fitted && (
-        <View style={styles.row}>
-          <Pressable
-            role="button"
-            aria-label={`Change the baseline, ${label}`}
-            onPress={singleTap(onChange)}
-            style={({ pressed }) => [fitted, pressed && styles.pressed]}
-          >
-            <BaselinePicture
-              baseline={baseline}
-              isFlipped={Boolean(baseline.isMirrored) !== mirror}
-            />
-            <View style={styles.label}>
-              <Text
-                variant="labelMedium"
-                numberOfLines={2}
-                maxFontSizeMultiplier={BAR_FONT_SCALE}
-                style={styles.words}
-              >
-                {label}
-              </Text>
-              <Icon source="menu-down" size={18} />
-            </View>
-          </Pressable>
-        </View>
+      {place && (
+        <Pressable
+          role="button"
+          aria-label={`Change the baseline, ${label}`}
+          onPress={singleTap(onChange)}
+          style={({ pressed }) => [styles.picture, place, pressed && styles.pressed]}
+        >
+          <BaselinePicture
+            baseline={baseline}
+            isFlipped={Boolean(baseline.isMirrored) !== mirror}
+          />
+          <View style={styles.label}>
+            <Text
+              variant="labelMedium"
+              numberOfLines={2}
+              maxFontSizeMultiplier={BAR_FONT_SCALE}
+              style={styles.words}
+            >
+              {label}
+            </Text>
+            <Icon source="menu-down" size={18} />
+          </View>
+        </Pressable>
       )}
       <View style={styles.corner}>
         <GhostAction isOn={false} onPress={onGhost} />
@@ -73,7 +78,7 @@ export function BaselineBand({ baseline, onGhost, onChange }: Props) {
 
 const styles = StyleSheet.create({
   band: { flex: 1, minHeight: 56, marginTop: 2 },
-  row: { position: 'absolute', inset: 0, right: ACTION_WIDTH, alignItems: 'center' },
+  picture: { position: 'absolute' },
   corner: { position: 'absolute', top: 0, right: 0 },
   ghost: { flexGrow: 0, width: ACTION_WIDTH },
   on: { backgroundColor: STAGE.pane },

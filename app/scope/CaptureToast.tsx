@@ -12,9 +12,9 @@ import { singleTap } from '../components/TapShield';
 import { useCustomerName } from '../customers/useCustomerName';
 import { useOpenPhoto } from '../photos/useOpenPhoto';
 import { useRootNavigation } from '../routes';
-import { BAR_FONT_SCALE, STAGE } from '../theme';
+import { BAR_FONT_SCALE, STAGE, TOUCH_TARGET } from '../theme';
 
-export const TOAST_HEIGHT = 58;
+export const TOAST_HEIGHT = 56;
 const TOAST_MS = 8000;
 
 interface Props {
@@ -66,7 +66,10 @@ function Saved({ run, isAssigning, onAssign }: Props & { run: Run }) {
             maxFontSizeMultiplier={BAR_FONT_SCALE}
           >{`Still ${name}?`}</Text>
         )}
-        <Text maxFontSizeMultiplier={BAR_FONT_SCALE}>{`Saved to ${name}`}</Text>
+        <Text
+          variant={isAsking ? 'bodySmall' : 'bodyMedium'}
+          maxFontSizeMultiplier={BAR_FONT_SCALE}
+        >{`Saved to ${name}`}</Text>
       </View>
       <Action
         icon="account-arrow-right-outline"
@@ -96,9 +99,9 @@ export function CaptureToast(props: Props) {
 }
 
 const styles = StyleSheet.create({
-  toast: { flexDirection: 'row', alignItems: 'center', paddingRight: 4 },
-  thumbnail: { width: TOAST_HEIGHT, height: TOAST_HEIGHT, backgroundColor: STAGE.ground },
+  toast: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 4 },
+  thumbnail: { width: TOUCH_TARGET, height: TOUCH_TARGET, backgroundColor: STAGE.ground },
   pressed: { opacity: 0.7 },
-  words: { flex: 1, marginLeft: 10, marginRight: 2 },
-  action: { flexGrow: 0, flexShrink: 0, minWidth: 56, paddingVertical: 6 },
+  words: { flex: 1, marginLeft: 8 },
+  action: { flexGrow: 0, flexShrink: 0, minWidth: 54, paddingVertical: 6 },
 });

@@ -17,7 +17,7 @@ import { useShutter } from './useShutter';
 import { VisitControls } from './VisitControls';
 import { ZoomControl } from './ZoomControl';
 
-const SIDE_PANEL_WIDTH = 280;
+const SIDE_PANEL_WIDTH = 290;
 
 export function ScopeScreen({ navigation, route }: BottomTabScreenProps<TabRoutes, 'Scope'>) {
   const { microscope } = useServices();
@@ -84,5 +84,5 @@ const styles = StyleSheet.create({
   sidePanel: { width: SIDE_PANEL_WIDTH },
   toastPlace: { flexGrow: 1 },
   scroller: { flexGrow: 0 },
-  controls: { paddingHorizontal: 12, paddingTop: 6, gap: 2 },
+  controls: { paddingHorizontal: 12, paddingTop: 4, gap: 3 },
 });

@@ -51,7 +51,7 @@ export function Stage({ showsSite, spareHeight, children }: PropsWithChildren<Pr
           <LiveImage
             onFrame={baseline && isGhost && <Ghost baseline={baseline} opacity={opacity} />}
           />
-          {isAiming && round && (
+          {showsSite && round && (
             <Text
               testID="round-site"
               aria-live="polite"

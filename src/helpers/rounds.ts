@@ -2,7 +2,7 @@ import type { Round, SiteVisit } from '../types/capture';
 
 /** Their last visit's sites in the order taken, or for a new customer the list. */
 export function planRound(listedIds: string[], visits: SiteVisit[]): Round | null {
-  const listed = visits.filter(({ siteId }) => listedIds.includes(siteId));
+  const listed = listedIds.flatMap((id) => visits.filter(({ siteId }) => siteId === id));
   const lastDay = listed.reduce((last, { day }) => (day > last ? day : last), '');
   const repeated = listed
     .filter(({ day }) => day === lastDay)

@@ -84,9 +84,7 @@ test("the microscope's button captures, only while Scope shows", async ({ page }
   await expect(photos(page).first()).toBeInViewport();
 });
 
-test('Assign moves that one photo and leaves the chip alone, which switches by itself', async ({
-  page,
-}) => {
+test('Assign moves that one photo and leaves the chip alone until asked', async ({ page }) => {
   const chip = page.getByTestId('active-customer');
   await plugIn(page);
   await addCustomer(page, 'Bea');
