@@ -1,9 +1,5 @@
-import {
-  type BottomTabNavigationOptions,
-  createBottomTabNavigator,
-} from '@react-navigation/bottom-tabs';
-import { StyleSheet } from 'react-native';
-import { Icon, Text, useTheme } from 'react-native-paper';
+import { type BottomTabBarProps, createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { useTheme } from 'react-native-paper';
 import { AlbumScreen } from './album/AlbumScreen';
 import { Screen, useIsLandscape } from './components/Screen';
 import { CustomersTab } from './customers/CustomersTab';
@@ -12,48 +8,18 @@ import type { TabRoutes } from './routes';
 import { SamplesScreen } from './samples/SamplesScreen';
 import { ScopeScreen } from './scope/ScopeScreen';
 import { StatusBanner } from './scope/StatusBanner';
-import { useLacksSecondCopy } from './settings/backup/useLacksSecondCopy';
 import { SettingsScreen } from './settings/SettingsScreen';
-import { BAR_FONT_SCALE, TAB_BAR_HEIGHT } from './theme';
+import { TabBar } from './TabBar';
 
 const Tabs = createBottomTabNavigator<TabRoutes>();
-const ICONS = {
-  Scope: 'microscope',
-  Customers: 'account-multiple',
-  Album: 'image-multiple',
-  Samples: 'bookshelf',
-  Settings: 'cog',
-};
-// `Screen` already keeps clear of the system's bars.
-const NO_INSETS = { top: 0, right: 0, bottom: 0, left: 0 };
+const renderTabBar = (props: BottomTabBarProps) => <TabBar {...props} />;
 
 export function Home() {
-  const isLandscape = useIsLandscape();
-  const { colors } = useTheme();
-  const lacksSecondCopy = useLacksSecondCopy();
-
-  const options = (name: keyof TabRoutes): BottomTabNavigationOptions => ({
-    headerShown: false,
-    tabBarBadge: name === 'Settings' && lacksSecondCopy ? '!' : undefined,
-    tabBarAccessibilityLabel: name,
-    tabBarIcon: ({ color }) => <Icon source={ICONS[name]} size={24} color={color} />,
-    tabBarPosition: isLandscape ? 'left' : 'bottom',
-    tabBarVariant: isLandscape ? 'material' : 'uikit',
-    tabBarLabelPosition: 'below-icon',
-    tabBarHideOnKeyboard: !isLandscape,
-    tabBarInactiveTintColor: colors.onSurfaceVariant,
-    tabBarLabel: ({ color }) => (
-      <Text variant="labelMedium" maxFontSizeMultiplier={BAR_FONT_SCALE} style={{ color }}>
-        {name}
-      </Text>
-    ),
-    tabBarStyle: isLandscape ? styles.rail : styles.bottomBar,
-  });
-
+  const tabBarPosition = useIsLandscape() ? 'left' : 'bottom';
   return (
-    <Screen ground={colors.elevation.level2}>
+    <Screen ground={useTheme().colors.elevation.level2}>
       <StatusBanner />
-      <Tabs.Navigator safeAreaInsets={NO_INSETS} screenOptions={({ route }) => options(route.name)}>
+      <Tabs.Navigator tabBar={renderTabBar} screenOptions={{ headerShown: false, tabBarPosition }}>
         <Tabs.Screen name="Scope" component={ScopeScreen} />
         <Tabs.Screen name="Customers" getComponent={() => CustomersTab} />
         <Tabs.Screen name="Album" getComponent={() => AlbumScreen} />
@@ -64,8 +30,3 @@ export function Home() {
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  bottomBar: { height: TAB_BAR_HEIGHT, paddingTop: 4 },
-  rail: { paddingStart: 4, paddingEnd: 4 },
-});

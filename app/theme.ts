@@ -4,7 +4,6 @@ import { adaptNavigationTheme, MD3DarkTheme, MD3LightTheme } from 'react-native-
 export const TOUCH_TARGET = 48;
 export const READING_WIDTH = 640;
 export const LOW_WINDOW = 480;
-export const TAB_BAR_HEIGHT = 68;
 /** Text in bars and over pictures grows only this far, so that large type leaves room for both. */
 export const BAR_FONT_SCALE = 1.3;
 

@@ -1,12 +1,10 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Text } from 'react-native-paper';
 import { Calendar, enGB, registerTranslation } from 'react-native-paper-dates';
 import { rangeAdvice } from '../../src/helpers/dateRanges';
 import { dateOfDay, dayOfDate } from '../../src/helpers/days';
 import type { DayRange } from '../../src/types/records';
 import { Dialog } from '../components/Dialog';
-import { BAR_FONT_SCALE } from '../theme';
 
 const LOCALE = 'en-GB';
 registerTranslation(LOCALE, enGB);
@@ -34,6 +32,7 @@ export function DateRangeDialog({ onPick, onDismiss }: Props) {
     <Dialog
       isTall
       title="Dates"
+      advice={advice}
       onDismiss={onDismiss}
       confirm={{
         label: 'Show',
@@ -51,14 +50,10 @@ export function DateRangeDialog({ onPick, onDismiss }: Props) {
           onChange={pick}
         />
       </View>
-      <Text aria-live="polite" maxFontSizeMultiplier={BAR_FONT_SCALE} style={styles.advice}>
-        {advice}
-      </Text>
     </Dialog>
   );
 }
 
 const styles = StyleSheet.create({
   calendar: { flex: 1 },
-  advice: { paddingHorizontal: 24, paddingTop: 8 },
 });

@@ -1,10 +1,20 @@
 import type { PropsWithChildren } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import {
+  Pressable,
+  ScrollView,
+  type StyleProp,
+  StyleSheet,
+  Text,
+  View,
+  type ViewStyle,
+} from 'react-native';
 import {
   type ButtonProps,
+  Icon,
   type IconButtonProps,
   Button as PaperButton,
   IconButton as PaperIconButton,
+  useTheme,
 } from 'react-native-paper';
 import { BAR_FONT_SCALE, TOUCH_TARGET } from '../theme';
 import { singleTap } from './TapShield';
@@ -42,18 +52,48 @@ export function IconButton({ label, repeats, onPress, ...props }: IconProps) {
   );
 }
 
-/** One of a row of choices, or a switch. */
-export function Toggle({ isOn, ...props }: Parameters<typeof Button>[0] & { isOn: boolean }) {
+interface ToggleProps extends Pick<
+  ButtonProps,
+  'accessibilityLabel' | 'accessibilityHint' | 'disabled' | 'onPress' | 'onLongPress' | 'testID'
+> {
+  isOn: boolean;
+  icon?: string;
+  style?: StyleProp<ViewStyle>;
+  children: string;
+}
+
+/** One of a row of choices, or a switch. Its target is taller than its outline. */
+export function Toggle({ isOn, icon, onPress, style, children, ...props }: ToggleProps) {
+  const { colors, fonts } = useTheme();
+  const enabledColor = isOn ? colors.onSecondaryContainer : colors.onSurfaceVariant;
+  const color = props.disabled ? colors.onSurfaceDisabled : enabledColor;
+  const source = isOn ? 'check' : icon;
   return (
-    <Button
-      mode={isOn ? 'contained-tonal' : 'outlined'}
-      compact
-      accessibilityHint={isOn ? 'On' : 'Off'}
-      contentStyle={styles.toggleContent}
-      style={styles.toggle}
+    <Pressable
+      role="button"
+      accessibilityLabel={children}
+      aria-selected={isOn}
+      onPress={singleTap(onPress)}
+      style={({ pressed }) => [styles.target, pressed && styles.pressed, style]}
       {...props}
-      icon={isOn ? 'check' : props.icon}
-    />
+    >
+      <View
+        style={[
+          styles.chip,
+          isOn
+            ? { backgroundColor: colors.secondaryContainer, borderColor: colors.secondaryContainer }
+            : { borderColor: props.disabled ? color : colors.outline },
+        ]}
+      >
+        {source && <Icon source={source} size={16} color={color} />}
+        <Text
+          maxFontSizeMultiplier={BAR_FONT_SCALE}
+          style={[fonts.labelLarge, styles.label, { color }]}
+        >
+          {children}
+        </Text>
+      </View>
+    </Pressable>
   );
 }
 
@@ -75,7 +115,18 @@ const styles = StyleSheet.create({
   content: { minHeight: TOUCH_TARGET },
   icon: { width: TOUCH_TARGET, height: TOUCH_TARGET, borderRadius: TOUCH_TARGET / 2, margin: 0 },
   row: { flexGrow: 0, flexShrink: 0 },
-  rowContent: { gap: 6, paddingHorizontal: 16, paddingBottom: 8 },
-  toggle: { borderRadius: 8 },
-  toggleContent: { minHeight: TOUCH_TARGET, minWidth: TOUCH_TARGET, paddingHorizontal: 4 },
+  rowContent: { gap: 6, paddingHorizontal: 12 },
+  target: { minHeight: TOUCH_TARGET, minWidth: TOUCH_TARGET, justifyContent: 'center' },
+  pressed: { opacity: 0.6 },
+  chip: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: 4,
+    minHeight: 36,
+    paddingHorizontal: 9,
+    borderWidth: 1,
+    borderRadius: 8,
+  },
+  label: { flexShrink: 1 },
 });

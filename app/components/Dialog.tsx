@@ -29,6 +29,8 @@ interface Props {
   /** A second way to go on. */
   alternative?: DialogChoice;
   dismissLabel?: string;
+  /** Stands beside the buttons. */
+  advice?: string;
 }
 
 export function ProgressLine({ progress }: { progress?: Progress | null }) {
@@ -104,6 +106,15 @@ export function Dialog(props: PropsWithChildren<Props>) {
             <NoticePlace isInDialog />
             {choices.length > 0 && (
               <View style={styles.actions}>
+                {props.advice && (
+                  <Text
+                    aria-live="polite"
+                    maxFontSizeMultiplier={BAR_FONT_SCALE}
+                    style={styles.advice}
+                  >
+                    {props.advice}
+                  </Text>
+                )}
                 {choices.map(({ label, onPress, isDestructive, disabled }) => (
                   <Button
                     key={label}
@@ -127,7 +138,9 @@ export function Dialog(props: PropsWithChildren<Props>) {
 export function DialogText({ children }: { children: string }) {
   return (
     <ScrollView>
-      <Text style={styles.text}>{children}</Text>
+      <Text variant="bodyMedium" style={styles.text}>
+        {children}
+      </Text>
     </ScrollView>
   );
 }
@@ -154,6 +167,7 @@ const styles = StyleSheet.create({
   body: { flexShrink: 1 },
   inert: { pointerEvents: 'none' },
   text: { marginHorizontal: 24 },
+  advice: { flex: 1, alignSelf: 'center', marginLeft: 16 },
   progress: { height: 4, marginHorizontal: 24, marginVertical: 12 },
   actions: {
     flexDirection: 'row',

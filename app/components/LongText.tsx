@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { Pressable, StyleSheet } from 'react-native';
-import { Text, useTheme } from 'react-native-paper';
+import { Icon, Text, useTheme } from 'react-native-paper';
 import { TOUCH_TARGET } from '../theme';
 import { singleTap } from './TapShield';
 
@@ -12,7 +12,7 @@ export function LongText({ children }: { children: string }) {
   const { colors } = useTheme();
   const [isOpen, setIsOpen] = useState(false);
   if (children.length <= SHORT_LENGTH && children.split('\n').length <= LINES) {
-    return <Text>{children}</Text>;
+    return <Text variant="bodyMedium">{children}</Text>;
   }
   return (
     <Pressable
@@ -21,15 +21,16 @@ export function LongText({ children }: { children: string }) {
       onPress={singleTap(() => setIsOpen(!isOpen))}
       style={({ pressed }) => [styles.target, pressed && styles.pressed]}
     >
-      <Text numberOfLines={isOpen ? undefined : LINES}>{children}</Text>
-      <Text variant="labelLarge" style={{ color: colors.primary }}>
-        {isOpen ? 'Less' : 'More'}
+      <Text variant="bodyMedium" numberOfLines={isOpen ? undefined : LINES} style={styles.text}>
+        {children}
       </Text>
+      <Icon source={isOpen ? 'chevron-up' : 'chevron-down'} size={24} color={colors.primary} />
     </Pressable>
   );
 }
 
 const styles = StyleSheet.create({
-  target: { minHeight: TOUCH_TARGET },
+  target: { flexDirection: 'row', minHeight: TOUCH_TARGET },
+  text: { flex: 1 },
   pressed: { opacity: 0.6 },
 });

@@ -7,16 +7,13 @@ import { BAR_FONT_SCALE } from '../theme';
 import { Button, IconButton } from './Buttons';
 import { barOfNotice, dismissNotice, type Notice, notices } from './notices';
 
-const BRIEF_MS = 7000;
-const LONG_MS = 20_000;
-
 function Shown({ notice }: { notice: Notice }) {
   const { colors } = useTheme();
   const { text, action, isFailure } = notice;
   const color = isFailure ? colors.onErrorContainer : colors.inverseOnSurface;
 
   useEffect(() => {
-    const timer = setTimeout(dismissNotice, notice.action || notice.isFailure ? LONG_MS : BRIEF_MS);
+    const timer = setTimeout(dismissNotice, notice.until - performance.now());
     return () => clearTimeout(timer);
   }, [notice]);
 

@@ -19,6 +19,6 @@ export function SearchField({ style, ...props }: SearchbarProps) {
 }
 
 const styles = StyleSheet.create({
-  search: { marginHorizontal: 16, marginBottom: 8 },
+  search: { marginHorizontal: 16, marginBottom: 8, height: TOUCH_TARGET },
   input: { minHeight: TOUCH_TARGET },
 });

@@ -34,7 +34,11 @@ export function SwitchRow({ title, detail, isOn, onChange }: SwitchProps) {
         style={({ pressed }) => [styles.words, pressed && styles.pressed]}
       >
         <Text variant="bodyLarge">{title}</Text>
-        {detail && <Text style={{ color: colors.onSurfaceVariant }}>{detail}</Text>}
+        {detail && (
+          <Text variant="bodyMedium" style={{ color: colors.onSurfaceVariant }}>
+            {detail}
+          </Text>
+        )}
       </Pressable>
       <Switch accessibilityLabel={title} hitSlop={12} value={isOn} onValueChange={onChange} />
     </View>

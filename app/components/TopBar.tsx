@@ -5,7 +5,7 @@ import { BAR_FONT_SCALE } from '../theme';
 import { IconButton } from './Buttons';
 
 // A long name wraps in smaller type. Cut short, it could be taken for another customer's.
-const LONG_TITLE = 18;
+const LONG_TITLE = 14;
 
 interface Props {
   /** Or a field in its place. */

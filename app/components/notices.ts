@@ -8,6 +8,7 @@ export interface Notice {
   isFailure?: boolean;
   /** The bars that were there when it was told. A dialog that opens later does not show it. */
   toldIn: string[];
+  until: number;
 }
 
 interface Notices {
@@ -18,8 +19,15 @@ interface Notices {
 
 export const notices = createStore<Notices>(() => ({ notice: null, bars: [] }));
 
-const show = (notice: Omit<Notice, 'toldIn'>) =>
-  notices.setState(({ bars }) => ({ notice: { ...notice, toldIn: bars.map(({ id }) => id) } }));
+const BRIEF_MS = 7000;
+const LONG_MS = 20_000;
+
+function show(notice: Omit<Notice, 'toldIn' | 'until'>) {
+  const until = performance.now() + (notice.action || notice.isFailure ? LONG_MS : BRIEF_MS);
+  notices.setState(({ bars }) => ({
+    notice: { ...notice, until, toldIn: bars.map(({ id }) => id) },
+  }));
+}
 
 export const barOfNotice = ({ notice, bars }: Notices): string | undefined =>
   bars.filter(({ id, isInDialog }) => !isInDialog || notice?.toldIn.includes(id)).at(-1)?.id;

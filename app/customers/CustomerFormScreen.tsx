@@ -24,20 +24,19 @@ function CustomerForm({ customer }: { customer?: Customer }) {
   });
   const [savedId, setSavedId] = useState<string>();
   const adding = useAddCustomer('Open', setSavedId);
-  const editing = useAction(async ({ id, fields }: { id: string; fields: CustomerFields }) => {
-    await records.customers.save(id, fields);
-    setSavedId(id);
+  const saving = useAction(async (fields: CustomerFields) => {
+    if (!customer) return adding.add(fields);
+    await records.customers.save(customer.id, fields);
+    setSavedId(customer.id);
   });
-  const save = handleSubmit((fields) =>
-    customer ? editing.mutate({ id: customer.id, fields }) : adding.add(fields),
-  );
+  const save = handleSubmit((fields) => saving.mutate(fields));
 
   return (
     <FormScreen
       title={customer ? 'Edit customer' : 'New customer'}
       isDirty={formState.isDirty}
       saving={{
-        isPending: adding.isPending || editing.isPending,
+        isPending: adding.isPending || saving.isPending,
         isSuccess: savedId !== undefined,
       }}
       onSave={() => void save()}

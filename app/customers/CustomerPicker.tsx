@@ -1,7 +1,8 @@
 import { useState } from 'react';
-import { customerNameField, fieldsFromSearch } from '../../src/helpers/customerFields';
+import { draftFromSearch, walkInSchema } from '../../src/helpers/customerFields';
 import { Dialog } from '../components/Dialog';
-import { TextDialog } from '../components/FormDialog';
+import { TextField } from '../components/fields';
+import { FormDialog } from '../components/FormDialog';
 import { Row } from '../components/Row';
 import { CustomerSearch } from './CustomerSearch';
 import { useAddCustomer } from './useAddCustomer';
@@ -17,9 +18,8 @@ interface Props {
 
 export function CustomerPicker({ title, nobodyLabel, isBusy, onPick, onDismiss }: Props) {
   const [text, setText] = useState('');
-  const [isNaming, setIsNaming] = useState(false);
+  const [isAdding, setIsAdding] = useState(false);
   const { add, isPending, question } = useAddCustomer('Use', onPick);
-  const typed = fieldsFromSearch(text);
 
   return (
     <Dialog isTall title={title} isBusy={isBusy || isPending} onDismiss={onDismiss}>
@@ -37,18 +37,37 @@ export function CustomerPicker({ title, nobodyLabel, isBusy, onPick, onDismiss }
         aria-label="Add customer"
         icon="account-plus"
         title="Add customer"
-        detail={typed.name || undefined}
-        onPress={() => (typed.name ? add(typed) : setIsNaming(true))}
+        onPress={() => setIsAdding(true)}
       />
-      {isNaming && (
-        <TextDialog
+      {isAdding && (
+        <FormDialog
           title="New customer"
-          label="Name"
-          rule={customerNameField()}
-          initial={typed.phone ? '' : text}
-          onSave={(name) => add({ ...typed, name })}
-          onClose={() => setIsNaming(false)}
-        />
+          schema={walkInSchema()}
+          initial={draftFromSearch(text)}
+          onSave={add}
+          onClose={() => setIsAdding(false)}
+        >
+          {({ control }, save) => (
+            <>
+              <TextField
+                control={control}
+                name="name"
+                label="Name"
+                autoFocus
+                autoCapitalize="words"
+                autoCorrect={false}
+                onSubmitEditing={save}
+              />
+              <TextField
+                control={control}
+                name="phone"
+                label="Phone"
+                inputMode="tel"
+                onSubmitEditing={save}
+              />
+            </>
+          )}
+        </FormDialog>
       )}
       {question}
     </Dialog>

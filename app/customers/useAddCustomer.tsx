@@ -13,16 +13,21 @@ export function useAddCustomer(verb: string, onChosen: (id: string) => void) {
     null,
   );
 
-  const adding = useAction((fields: CustomerFields) => records.customers.save(id, fields), {
-    onSuccess: () => onChosen(id),
-  });
-  const checking = useAction(async (fields: CustomerFields) => {
+  async function addNew(fields: CustomerFields) {
+    await records.customers.save(id, fields);
+    onChosen(id);
+  }
+
+  const adding = useAction(addNew);
+
+  /** Rejects if it could not be saved. */
+  async function add(fields: CustomerFields) {
     const namesakes = (await records.customers.namesakes(fields.name)).filter(
       (other) => other.id !== id,
     );
     if (namesakes.length > 0) setDoubt({ fields, namesakes });
-    else adding.mutate(fields);
-  });
+    else await addNew(fields);
+  }
 
   const question = doubt && (
     <NamesakeDialog
@@ -39,5 +44,5 @@ export function useAddCustomer(verb: string, onChosen: (id: string) => void) {
       }}
     />
   );
-  return { add: checking.mutate, isPending: checking.isPending || adding.isPending, question };
+  return { add, isPending: adding.isPending, question };
 }

@@ -1,6 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { Button } from '../components/Buttons';
 import { NoticeBar } from '../components/NoticeBar';
 import { useIsLow } from '../components/Screen';
@@ -15,7 +15,7 @@ interface Props extends GridProps {
   onBack?: () => void;
   /** Stays between the top bar and the grid. */
   toolbar?: ReactElement;
-  /** Scrolls with the grid. */
+  /** Scrolls with the grid, or stands beside it in a low window. */
   header?: (isSelecting: boolean) => ReactElement | null | undefined;
 }
 
@@ -26,7 +26,7 @@ export function PhotoBrowser({ title, onBack, toolbar, header, ...grid }: Props)
   const { ids, start, end, selectAll, toggle } = useSelection(grid.filter, isShown);
   const open = useOpenPhoto(grid.filter);
 
-  // In a low window the actions stand beside the grid, which needs the height.
+  // In a low window the header or the actions stand beside the grid, which needs the height.
   return (
     <View style={[styles.fill, isLow && styles.sideBySide]}>
       <View style={styles.fill}>
@@ -40,14 +40,17 @@ export function PhotoBrowser({ title, onBack, toolbar, header, ...grid }: Props)
           </TopBar>
         )}
         {toolbar}
-        <PhotoGrid
-          {...grid}
-          header={header?.(ids !== null)}
-          isShown={isShown}
-          selection={ids}
-          onPress={ids ? toggle : open}
-          onLongPress={toggle}
-        />
+        <View style={[styles.fill, styles.sideBySide]}>
+          {isLow && !ids && header && <ScrollView style={styles.aside}>{header(false)}</ScrollView>}
+          <PhotoGrid
+            {...grid}
+            header={isLow ? null : header?.(ids !== null)}
+            isShown={isShown}
+            selection={ids}
+            onPress={ids ? toggle : open}
+            onLongPress={toggle}
+          />
+        </View>
         <NoticeBar />
       </View>
       {ids && <SelectionActions selection={ids} isBeside={isLow} onDone={end} />}
@@ -55,4 +58,8 @@ export function PhotoBrowser({ title, onBack, toolbar, header, ...grid }: Props)
   );
 }
 
-const styles = StyleSheet.create({ fill: { flex: 1 }, sideBySide: { flexDirection: 'row' } });
+const styles = StyleSheet.create({
+  fill: { flex: 1 },
+  aside: { flexGrow: 0, width: 330 },
+  sideBySide: { flexDirection: 'row' },
+});

@@ -22,8 +22,8 @@ export function QualityRow() {
     <View>
       <View style={styles.words}>
         <Text variant="bodyLarge">{`JPEG quality: ${quality}`}</Text>
-        <Text style={{ color: colors.onSurfaceVariant }}>
-          Higher keeps more detail and takes more space
+        <Text variant="bodyMedium" style={{ color: colors.onSurfaceVariant }}>
+          Higher is sharper and takes more space
         </Text>
       </View>
       <View style={styles.row}>

@@ -39,11 +39,11 @@ const birthYear = (currentYear: number) =>
     )
     .transform((text) => (text === '' ? null : Number(text)));
 
-export const customerNameField = () => lineField(MAX_NAME, 'Enter a name.');
+const name = lineField(MAX_NAME, 'Enter a name.');
 
 export const customerSchema = (currentYear: number): z.ZodType<CustomerFields, CustomerDraft> =>
   z.object({
-    name: customerNameField(),
+    name,
     phone,
     birthYear: birthYear(currentYear),
     gender: z.enum(['female', 'male', 'other', 'unspecified']),
@@ -52,12 +52,22 @@ export const customerSchema = (currentYear: number): z.ZodType<CustomerFields, C
 
 export const visitNoteField = () => paragraphsField(MAX_VISIT_NOTE);
 
-/** A new customer from what was searched for: a phone number, or a name. Empty if it is neither. */
-export function fieldsFromSearch(typed: string): CustomerFields {
-  const number = phone.safeParse(typed).data ?? null;
-  const name = number === null ? (customerNameField().safeParse(typed).data ?? '') : '';
-  return { name, phone: number, birthYear: null, gender: 'unspecified', notes: '' };
-}
+/** What a picker asks of a new customer. The rest can follow in their record. */
+export const walkInSchema = () =>
+  z
+    .object({ name, phone })
+    .transform((fields): CustomerFields => ({
+      ...fields,
+      birthYear: null,
+      gender: 'unspecified',
+      notes: '',
+    }));
+
+/** What was searched for is their phone number, or else their name. */
+export const draftFromSearch = (typed: string) =>
+  phone.safeParse(typed).data
+    ? { name: '', phone: typed.trim() }
+    : { name: typed.trim(), phone: '' };
 
 export const draftOf = (fields?: CustomerFields): CustomerDraft => ({
   name: fields?.name ?? '',

@@ -19,6 +19,13 @@ import {
 import { decode, filesIn, readFile } from './support/storage.mjs';
 import { expect, test } from './support/test.mjs';
 
+async function markAsSample(page, title) {
+  await button(page, 'Mark as sample').click();
+  await field(page, 'Title').fill(title);
+  await button(page, 'Save').click();
+  await expect(button(page, 'Capture')).toBeVisible();
+}
+
 const status = (page) => page.getByTestId('status');
 
 test('1 empty start: the OTG prompt and the empty customer list', async ({ page }) => {
@@ -115,6 +122,22 @@ test('7 compare selection: off with three, a 2×2 grid with four', async ({ page
   expect(c.y).toBeGreaterThanOrEqual(a.y + a.height);
 });
 
+test('9 sample comparison: Reference 1 fills pane 1', async ({ page }) => {
+  await plugIn(page);
+  await addActiveCustomer(page, 'Client A');
+  await capture(page, 2);
+  await markAsSample(page, 'Reference 1');
+  await openTab(page, 'Samples');
+  await button(page, 'Reference 1').click();
+  await expect(text(page, 'Client A')).toHaveCount(0);
+  await button(page, 'Compare with sample').click();
+  await dialog(page).getByTestId('photo').last().click();
+  await expect(shown(page, 'pane')).toHaveCount(2);
+  await expect(shown(page, 'pane').first()).toContainText('Reference 1');
+  await expect(shown(page, 'pane').first()).not.toContainText('Client A');
+  await expect(shown(page, 'picture')).toHaveCount(2);
+});
+
 test('10 share: two JPEG files that decode, named without the customer', async ({ page }) => {
   await plugIn(page);
   await addActiveCustomer(page, 'Client A');
@@ -145,7 +168,7 @@ test('10 share: two JPEG files that decode, named without the customer', async (
   }
 });
 
-test('11 delete customer: the warning counts three photos, and files and text are gone', async ({
+test('11 delete customer: the warning counts three photos and one sample, and files and text are gone', async ({
   page,
 }) => {
   const contents = async (...folders) =>
@@ -157,6 +180,7 @@ test('11 delete customer: the warning counts three photos, and files and text ar
   await plugIn(page);
   await addActiveCustomer(page, 'Client A', { Notes: 'a private note' });
   await capture(page, 3);
+  await markAsSample(page, 'A private title');
   await openCustomer(page, 'Client A');
   await photos(page).first().click();
   await Promise.all([page.waitForEvent('download'), button(page, 'Share').click()]);
@@ -165,14 +189,15 @@ test('11 delete customer: the warning counts three photos, and files and text ar
   expect(await databaseHas('a private note')).toBe(true);
 
   await button(page, 'Delete customer').click();
-  await expect(dialog(page)).toContainText('3 photos');
+  await expect(dialog(page)).toContainText(/3 photos.*1 sample/);
   await button(dialog(page), 'Delete').click();
   await expect(text(page, 'No customers yet')).toBeVisible();
   expect(await contents('photos', 'thumbnails', 'share')).toEqual([]);
-  expect([await databaseHas('a private note'), await databaseHas('Client A')]).toEqual([
-    false,
-    false,
-  ]);
+  for (const words of ['a private note', 'Client A', 'A private title']) {
+    expect([words, await databaseHas(words)]).toEqual([words, false]);
+  }
+  await openTab(page, 'Samples');
+  await expect(text(page, 'No samples yet')).toBeVisible();
   await openTab(page, 'Scope');
   await expect(page.getByTestId('active-customer')).toContainText('No customer');
   await openTab(page, 'Album');

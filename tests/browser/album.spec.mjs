@@ -11,15 +11,9 @@ import {
   shown,
   text,
 } from './support/app.mjs';
-import { installLibrary } from './support/library.mjs';
+import { installLibrary, openAlbumOf } from './support/library.mjs';
 import { filesIn, replaceFile } from './support/storage.mjs';
 import { expect, test } from './support/test.mjs';
-
-async function openAlbumOf(page, library) {
-  await installLibrary(page, library);
-  await launch(page);
-  await openTab(page, 'Album');
-}
 
 test('a long press selects, over ten cannot be shared, and a new filter clears the selection', async ({
   page,
@@ -59,7 +53,7 @@ test('the viewer gives the facts, and deletes after asking', async ({ page }) =>
   expect(await filesIn(page, 'photos')).toEqual(['photos/0.jpg']);
 });
 
-test('missing and corrupt files are marked, refuse to be shared, and can be deleted', async ({
+test('a lost thumbnail is made again, and damaged photos are marked, not shared, and can be deleted', async ({
   page,
 }) => {
   await installLibrary(page, { named: { Ann: 4 }, pictures: 4 });
@@ -71,19 +65,21 @@ test('missing and corrupt files are marked, refuse to be shared, and can be dele
   await expect(photos(page)).toHaveText([
     /Missing or damaged/,
     /Missing or damaged/,
-    /No preview/,
+    '1.0×',
     '1.0×',
   ]);
+  await expect.poll(() => filesIn(page, 'thumbnails')).toHaveLength(4);
+  await expect(photos(page).nth(2).locator('img')).toHaveJSProperty('naturalHeight', 256);
 
   await select(page, [0, 1]);
   await button(page, 'Compare').click();
   await expect(shown(page, 'pane')).toHaveText([/missing or damaged/, /missing or damaged/]);
   await button(page, 'Back').click();
   await button(page, 'Share').click();
-  await expect(text(page, 'missing or damaged, so nothing was shared')).toBeVisible();
+  await expect(text(page, 'missing or damaged, so nothing was saved or shared')).toBeVisible();
   await button(page, 'Delete').click();
   await button(dialog(page), 'Delete').click();
-  await expect(photos(page)).toHaveText([/No preview/, '1.0×']);
+  await expect(photos(page)).toHaveText(['1.0×', '1.0×']);
 });
 
 test('5,000 photos scroll as thumbnails, keep their place, and move and delete at once', async ({

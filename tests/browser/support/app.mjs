@@ -61,6 +61,16 @@ export async function capture(page, count = 1) {
   }
 }
 
+/** Two real taps on one spot, as a hurried finger makes them. */
+export async function doubleTap(page, target, gapMs = 150) {
+  await target.click({ trial: true });
+  const { x, y, width, height } = await target.boundingBox();
+  for (const wait of [gapMs, 600]) {
+    await page.touchscreen.tap(x + width / 2, y + height / 2);
+    await page.waitForTimeout(wait);
+  }
+}
+
 export async function select(page, indexes) {
   await button(page, 'Select').click();
   for (const index of indexes) await photos(page).nth(index).click();

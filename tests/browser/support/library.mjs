@@ -3,7 +3,7 @@ import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { buildSync } from 'esbuild';
-import { capture, launch, plugIn } from './app.mjs';
+import { capture, launch, openTab, plugIn } from './app.mjs';
 import { replaceDatabase } from './storage.mjs';
 
 const { DatabaseSync } = process.getBuiltinModule('node:sqlite');
@@ -91,7 +91,10 @@ async function writeDatabase(
 
   const owners = Object.values(named).flatMap((count, index) => Array(count).fill(ids[index]));
   const others = [...ids.slice(Object.keys(named).length), null];
-  while (owners.length < photos) owners.push(others[random(1 + random(1 + random(others.length)))]);
+  while (owners.length < photos) {
+    const visit = Math.min(2 + random(8), photos - owners.length);
+    owners.push(...Array(visit).fill(others[random(1 + random(1 + random(others.length)))]));
+  }
   // Whole days of work in any order, so that customers' visits interleave.
   const visits = Array.from({ length: Math.ceil(owners.length / 25) }, (_, visit) => [
     random(2 ** 30),
@@ -148,4 +151,10 @@ export async function installLibrary(page, { pictureUrl, ...shape }) {
   await replaceDatabase(page, join(folder, 'records.db'));
   rmSync(folder, { recursive: true });
   return names;
+}
+
+export async function openAlbumOf(page, library) {
+  await installLibrary(page, library);
+  await launch(page);
+  await openTab(page, 'Album');
 }

@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import { captionSchema, unusedTags, withTag } from '../../../src/helpers/captions';
-import { fieldsFromSearch } from '../../../src/helpers/customerFields';
+import { draftFromSearch } from '../../../src/helpers/customerFields';
 import { lastDays, rangeAdvice } from '../../../src/helpers/dateRanges';
 import { momentAt } from '../../../src/helpers/days';
 import { shareName } from '../../../src/helpers/fileNames';
@@ -145,7 +145,7 @@ describe('typed text', () => {
     const marks = `a${'\u0301\u0323'.repeat(50_000)}`;
     expect([
       searchWords(marks),
-      fieldsFromSearch(marks).name,
+      draftFromSearch(marks).phone,
       caption({ caption: marks, tags: marks }).success,
       unusedTags([], marks),
     ]).toEqual([['a'], '', false, []]);
@@ -154,9 +154,9 @@ describe('typed text', () => {
   });
 
   test('a search becomes a new name, or a phone number', () => {
-    expect([fieldsFromSearch(' Sam  Lee '), fieldsFromSearch('(555) 0102')]).toMatchObject([
-      { name: 'Sam Lee', phone: null },
-      { name: '', phone: '555 0102' },
+    expect([draftFromSearch(' Sam Lee '), draftFromSearch('(555) 0102')]).toMatchObject([
+      { name: 'Sam Lee', phone: '' },
+      { name: '', phone: '(555) 0102' },
     ]);
   });
 });
