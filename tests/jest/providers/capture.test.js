@@ -1,5 +1,6 @@
 import { writeFileSync } from 'node:fs';
 import { usb } from '../../../fakes/nativeMicroscope';
+import { vibrator } from '../../../fakes/packages/expo-haptics';
 import { onDisk, phone } from '../../../fakes/phone';
 import {
   activeId,
@@ -116,6 +117,98 @@ test('a commit that fails once is retried at once', async () => {
   expect([faults, await listPhotos(app)]).toMatchObject([[], [{ customerId: ann }]]);
 });
 
+test('leaving a customer resets the zoom and unfreezes; choosing the first keeps both', async () => {
+  const view = () => [app.capture.zoom.getState(), app.microscope.store.getState().isFrozen];
+  app.capture.setZoom(20);
+  app.microscope.setFrozen(true);
+  await captureFor(app, ann);
+  await captureFor(app, ann);
+  expect(view()).toEqual([20, true]);
+  app.settings.setActiveCustomer(await addCustomer(app, 'Bea'));
+  expect(view()).toEqual([10, false]);
+});
+
+test('the press that finds the customer expired still saves what the screen showed', async () => {
+  app.settings.setActiveCustomer(ann);
+  app.capture.setZoom(20);
+  app.microscope.setFrozen(true);
+  clock.now += 2 * HOUR;
+  const photo = await app.capture.takePhoto();
+  expect([photo.customerId, photo.zoomTenths, contentOf(photo.file).frame]).toEqual([null, 20, 1]);
+  expect(app.capture.zoom.getState()).toBe(10);
+});
+
+describe('what became of the presses', () => {
+  const MINUTE = HOUR / 60;
+  const outcomes = () => app.capture.outcomes.store.getState();
+
+  async function failPress(step = 'write rest') {
+    phone.fault = (tried) => tried.startsWith(step) && 'before';
+    await expect(app.capture.takePhoto()).rejects.toThrow();
+    phone.fault = () => null;
+  }
+
+  test('is felt, differently for a failure, and a broken vibrator loses nothing', async () => {
+    await app.capture.takePhoto();
+    await failPress();
+    expect(vibrator.felt).toEqual(['heavy', 'error']);
+    vibrator.isBroken = true;
+    await app.capture.takePhoto();
+    expect(await listPhotos(app)).toHaveLength(2);
+  });
+
+  test('counts the lost photos until dismissed, and keeps the toast beside them', async () => {
+    await failPress();
+    const saved = await app.capture.takePhoto();
+    await failPress();
+    await failPress('sql INSERT INTO photos');
+    expect(outcomes()).toMatchObject({
+      hasToast: true,
+      run: { latest: saved },
+      misses: {
+        lost: 2,
+        reasons: [expect.stringMatching(/could not be saved/), expect.stringMatching(/is safe/)],
+      },
+    });
+    app.capture.outcomes.dismissMisses();
+    await failPress();
+    expect(outcomes().misses.lost).toBe(1);
+  });
+
+  test('makes one run until the owner changes or twenty minutes pass', async () => {
+    const lengthAfter = async (minutes, customerId) => {
+      clock.now += minutes * MINUTE;
+      await captureFor(app, customerId);
+      return outcomes().run.ids.length;
+    };
+    const lengths = [];
+    for (const press of [
+      [0, null],
+      [19, null],
+      [19, null],
+      [20, null],
+      [0, ann],
+    ])
+      lengths.push(await lengthAfter(...press));
+    expect(lengths).toEqual([1, 2, 3, 1, 1]);
+  });
+
+  test('is in doubt after twenty idle minutes, through failures and photos, until answered', async () => {
+    const doubtAfter = async (minutes) => {
+      clock.now += minutes * MINUTE;
+      await app.capture.takePhoto();
+      return outcomes().run.isInDoubt;
+    };
+    app.settings.setActiveCustomer(ann);
+    expect(await doubtAfter(19)).toBe(false);
+    clock.now += 20 * MINUTE;
+    await failPress();
+    expect([await doubtAfter(0), await doubtAfter(1)]).toEqual([true, true]);
+    app.capture.outcomes.settleDoubt();
+    expect(await doubtAfter(1)).toBe(false);
+  });
+});
+
 describe('the active customer', () => {
   const MIDNIGHT = NOON + 12 * HOUR;
 
@@ -142,6 +235,13 @@ describe('the active customer', () => {
       { day: '2027-01-05' },
       { day: '2027-01-06' },
     ]);
+  });
+
+  test('is not brought back by a photo that is saved after they were left', async () => {
+    const saving = captureFor(app, ann);
+    app.settings.setActiveCustomer(null);
+    await saving;
+    expect(activeId(app)).toBeNull();
   });
 
   test('survives a restart, unless the id names nobody', async () => {
