@@ -4,12 +4,12 @@ import Animated, { type DerivedValue, useAnimatedStyle } from 'react-native-rean
 import { centreOf, toFrame } from '../../src/helpers/placement';
 import { useIsDamaged } from '../../src/providers/files/hooks';
 import { StoredImage } from '../../src/providers/files/StoredImage';
-import type { PaneLayout, Placement } from '../../src/types/geometry';
-import type { Photo } from '../../src/types/records';
+import type { PaneLayout, Placement, Size } from '../../src/types/geometry';
+import type { PhotoFiles } from '../../src/types/records';
 import { Message } from '../components/Message';
 
 interface Props {
-  photo: Photo;
+  photo: Size & PhotoFiles;
   layout: PaneLayout;
   placement: DerivedValue<Placement>;
 }

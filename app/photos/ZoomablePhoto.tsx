@@ -4,12 +4,12 @@ import { GestureDetector } from 'react-native-gesture-handler';
 import { type DerivedValue, useDerivedValue, useSharedValue } from 'react-native-reanimated';
 import { layoutOf, placementOf, WHOLE_PICTURE } from '../../src/helpers/paneViews';
 import type { Placement, Size } from '../../src/types/geometry';
-import type { Photo } from '../../src/types/records';
+import type { PhotoFiles } from '../../src/types/records';
 import { PlacedPhoto } from './PlacedPhoto';
 import { useZoomGestures, type ZoomOptions, type ZoomTarget } from './useZoomGestures';
 
 interface Props extends ZoomOptions, Partial<ZoomTarget> {
-  photo: Photo;
+  photo: Size & PhotoFiles;
   frame: Size;
   /** Lies over the photo and fills the frame. Read `placement` in worklets to follow the view. */
   overlay?: (placement: DerivedValue<Placement>) => ReactNode;
