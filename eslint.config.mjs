@@ -11,7 +11,14 @@ export default defineConfig(
     files: ['**/*.{ts,tsx}'],
     extends: [typescript.configs.recommendedTypeChecked, reactHooks.configs.flat.recommended],
     languageOptions: {
-      parserOptions: { project: ['tsconfig.json', 'tsconfig.web.json', 'server/tsconfig.json'] },
+      parserOptions: {
+        project: [
+          'tsconfig.json',
+          'tsconfig.web.json',
+          'tsconfig.fakes.json',
+          'server/tsconfig.json',
+        ],
+      },
     },
     rules: {
       // Users' text must stay out of logs.

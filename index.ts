@@ -1,4 +1,8 @@
 import { registerRootComponent } from 'expo';
 import { App } from './app/App';
+import { engineOf } from './src/providers/backup/engine';
+import { registerHeadlessTask } from './src/providers/backup/platform/background';
+import { processStore } from './src/providers/store';
 
+registerHeadlessTask(async () => void (await engineOf(await processStore()).run()));
 registerRootComponent(App);

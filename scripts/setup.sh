@@ -22,6 +22,13 @@ from_conda_forge() { # package, version, what to say without an installer
   hash -r
 }
 
+from_debian() { # package
+  local as_root=(env)
+  [ "$(id -u)" = 0 ] || as_root=(sudo --non-interactive env)
+  { has apt-get && "${as_root[@]}" apt-get update -qq &&
+    "${as_root[@]}" DEBIAN_FRONTEND=noninteractive apt-get install -y -qq "$1"; } >&2
+}
+
 install_packages() { # folder, options for npm
   node -e 'process.exit(parseInt(process.versions.node) >= 24 ? 0 : 1)' 2>/dev/null ||
     from_conda_forge nodejs 24 "Install Node.js 24 or later, or micromamba, and run this again."
@@ -47,14 +54,16 @@ need_server_stores() {
 need_chromium() {
   CHROMIUM=${CHROMIUM:-$(command -v chromium || command -v chromium-browser || command -v google-chrome || true)}
   if [ -z "$CHROMIUM" ]; then
-    local as_root=(env)
-    [ "$(id -u)" = 0 ] || as_root=(sudo --non-interactive env)
-    { has apt-get && "${as_root[@]}" apt-get update -qq &&
-      "${as_root[@]}" DEBIAN_FRONTEND=noninteractive apt-get install -y -qq chromium; } >&2 ||
+    from_debian chromium ||
       fail "Install Chromium, or set CHROMIUM to the path of a Chrome browser, and run this again."
     CHROMIUM=$(command -v chromium)
   fi
   export CHROMIUM
+}
+
+# The report's tests read its PDF back.
+need_poppler() {
+  has pdftoppm || from_debian poppler-utils || fail "Install Poppler's utilities, and run this again."
 }
 
 run_ktlint() {

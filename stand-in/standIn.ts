@@ -1,3 +1,5 @@
+import { runBackgroundTask } from '../src/providers/backup/platform/background.web';
+import { setNetwork } from '../src/providers/backup/platform/connection.web';
 import { setFreeBytes } from '../src/providers/files/files.web';
 import { plugIn, pressButton, stall, unplugAll } from '../src/providers/microscope/driver.web';
 import { lastShared } from '../src/providers/sharing/shareSheet.web';
@@ -73,6 +75,8 @@ export const standIn = {
   stall,
   pressButton,
   setFreeBytes,
+  setNetwork,
+  runBackgroundTask,
   get shared(): File[] {
     return lastShared();
   },

@@ -1,9 +1,12 @@
 import { hash, randomInt, randomUUID } from 'node:crypto';
-import { normalizeKey } from '../../src/helpers/backupProtocol.ts';
 import type { Backups } from './backups.ts';
 import type { Database, Queries } from './database/schema.ts';
 
+/** Crockford's base 32, which has no I, L, O or U. */
 const ALPHABET = '0123456789ABCDEFGHJKMNPQRSTVWXYZ';
+
+const normalizeKey = (typed: string) =>
+  typed.toUpperCase().replace(/[\s-]/g, '').replaceAll('O', '0').replace(/[IL]/g, '1');
 
 /** Seven groups of four letters: 140 bits. */
 function newKey() {

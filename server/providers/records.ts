@@ -4,7 +4,7 @@ import type { Database, Queries } from './database/schema.ts';
 import { type Caller, hold } from './holding.ts';
 import { type Photos, releasePhotos } from './photos.ts';
 
-export interface Batch {
+interface Batch {
   format: number;
   records: (RecordKey & { body: string })[];
   deleted: RecordKey[];

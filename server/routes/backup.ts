@@ -34,8 +34,8 @@ export function backupRoutes(app: FastifyInstance, { keys, photos, records, back
 
   app.put('/photos/:id', async (request) => {
     const id = readPhotoId(request.params);
-    const { sha256, content } = await readUpload(request);
-    await photos.put(request.caller, id, sha256, content);
+    const { sha256, sequence, content } = await readUpload(request);
+    await photos.put({ ...request.caller, sequence }, id, sha256, content);
     return { remoteId: id };
   });
 
@@ -50,7 +50,10 @@ export function backupRoutes(app: FastifyInstance, { keys, photos, records, back
     return reply.code(204).send();
   });
 
-  app.put('/records', ({ caller, body }) => records.put(caller, readBatch(body)));
+  app.put('/records', ({ caller, body }) => {
+    const { sequence, ...batch } = readBatch(body);
+    return records.put({ ...caller, sequence }, batch);
+  });
 
   app.get('/records', async ({ caller, query }) => ({
     format: caller.format,

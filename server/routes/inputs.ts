@@ -8,12 +8,14 @@ import {
   UUID,
 } from '../../src/helpers/backupProtocol.ts';
 import type { RecordKey } from '../../src/types/backupFormat.ts';
-import type { Batch } from '../providers/records.ts';
 import { Refusal } from '../refusal.ts';
 
 const id = z.string().regex(UUID);
 // The names that share an object with the kinds, in a batch or in a page, cannot be kinds.
-const kind = z.string().regex(/^(?!(format|deleted|checksums|next)$)[a-z][a-zA-Z0-9]{0,39}$/);
+const kind = z
+  .string()
+  .regex(/^(?!(format|sequence|deleted|checksums|next)$)[a-z][a-zA-Z0-9]{0,39}$/);
+const sequence = z.int().nonnegative().optional();
 const recordKey = z.object({ kind, id });
 
 const reader =
@@ -37,8 +39,8 @@ export const readPhotoId = reader(
   'A photo id is a UUID.',
 );
 
-export const readChecksum = reader(
-  z.object({ sha256: z.string().toLowerCase().regex(SHA256) }).transform(({ sha256 }) => sha256),
+export const readMetadata = reader(
+  z.object({ sha256: z.string().toLowerCase().regex(SHA256), sequence }),
   'The part "metadata" comes first. It is JSON, with the file’s "sha256" in hexadecimal.',
 );
 
@@ -57,6 +59,7 @@ export const readPageQuery = reader(
 const readEnvelope = reader(
   z.looseObject({
     format: z.int32().positive().default(1),
+    sequence,
     deleted: z.array(recordKey).default([]),
   }),
   'A batch is an object. Its "format" is a whole number, and "deleted" a list of { kind, id }.',
@@ -67,8 +70,8 @@ const readKinds = reader(
   'Each kind is a name in camel case with a list of records, and each record has a UUID as "id".',
 );
 
-export function readBatch(body: unknown): Batch {
-  const { format, deleted, ...kinds } = readEnvelope(body);
+export function readBatch(body: unknown) {
+  const { format, sequence, deleted, ...kinds } = readEnvelope(body);
   const sent = Object.entries(readKinds(kinds)).flatMap(([name, list]) =>
     list.map((record) => ({ kind: name, id: record.id, body: JSON.stringify(record) })),
   );
@@ -80,5 +83,5 @@ export function readBatch(body: unknown): Batch {
   }
   const keyOf = (record: RecordKey) => `${record.kind}.${record.id}`;
   const lastOfEach = new Map(sent.map((record) => [keyOf(record), record]));
-  return { format, deleted, records: [...lastOfEach.values()] };
+  return { format, sequence, deleted, records: [...lastOfEach.values()] };
 }

@@ -4,7 +4,7 @@ import type { FastifyRequest } from 'fastify';
 import { MAX_PHOTO_BYTES, MAX_RECORD_BYTES } from '../../src/helpers/backupProtocol.ts';
 import { photoTooLarge } from '../providers/checkedJpeg.ts';
 import { Refusal } from '../refusal.ts';
-import { readChecksum } from './inputs.ts';
+import { readMetadata } from './inputs.ts';
 
 // One byte over the limit gets through, which shows a photo that is too large from one that fits.
 const limits = { fileSize: MAX_PHOTO_BYTES + 1, fieldSize: MAX_RECORD_BYTES, parts: 2 };
@@ -39,10 +39,10 @@ export async function readUpload(request: FastifyRequest) {
   }
   try {
     const parts: AsyncIterator<Multipart, undefined> = request.parts({ limits });
-    const sha256 = readChecksum(await metadataOf((await parts.next()).value));
+    const metadata = readMetadata(await metadataOf((await parts.next()).value));
     const { value: photo } = await parts.next();
     if (photo?.type !== 'file' || photo.fieldname !== 'photo') throw malformed();
-    return { sha256, content: bytesOf(photo.file) };
+    return { ...metadata, content: bytesOf(photo.file) };
   } catch (error) {
     throw error instanceof Refusal ? error : malformed();
   }

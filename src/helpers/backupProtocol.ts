@@ -6,17 +6,11 @@ export const MAX_BATCH_BYTES = 5 * 1024 * 1024;
 export const MAX_RECORD_BYTES = 256 * 1024;
 
 export const INSTALL_HEADER = 'x-install-id';
-/** The server refuses a write that is numbered below one it has taken from the same install. */
+/**
+ * The server refuses a write that is numbered below one it has taken from the same install. A batch
+ * and a photo's metadata carry the number as `sequence`, and other writes in this header.
+ */
 export const SEQUENCE_HEADER = 'x-sequence';
 
 export const UUID = /^[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}$/i;
 export const SHA256 = /^[0-9a-f]{64}$/;
-
-/** Keys are in Crockford's base 32, which has no I, L, O or U. */
-export const normalizeKey = (typed: string): string =>
-  typed
-    .normalize('NFKC')
-    .toUpperCase()
-    .replace(/[^0-9A-Z]/g, '')
-    .replaceAll('O', '0')
-    .replace(/[IL]/g, '1');

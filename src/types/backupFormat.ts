@@ -29,3 +29,32 @@ export interface BackupSummary {
   changedAt: string | null;
   isHolder: boolean;
 }
+
+export type RecordKind =
+  | 'settings'
+  | 'customers'
+  | 'sessions'
+  | 'sites'
+  | 'calibrations'
+  | 'photos'
+  | 'samples'
+  | 'pins'
+  | 'lineUps'
+  | 'marks';
+
+/** Every kind but the settings is a table. */
+export type TableKind = Exclude<RecordKind, 'settings'>;
+
+/** A record under the names and in the units of the database. */
+export interface RecordRow {
+  id: string;
+  updatedAt: number;
+  [column: string]: unknown;
+}
+
+/** The sound records of one page, and how many others it had. */
+export interface ReadPage {
+  rows: RecordRow[];
+  badCount: number;
+  checksums: Checksums;
+}

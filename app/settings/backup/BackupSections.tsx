@@ -1,3 +1,25 @@
+import { useLacksSecondCopy } from '../../../src/providers/backup/hooks';
+import { useServices } from '../../../src/providers/context';
+import { useSnapshot } from '../../../src/providers/records/queries';
+import { Section } from '../../components/SettingRows';
+import { CloudSection } from './CloudSection';
+import { FolderSection } from './FolderSection';
+import { OutcomeDialog } from './OutcomeDialog';
+import { Line } from './parts';
+
 export function BackupSections() {
-  return null;
+  const { data: access } = useSnapshot(useServices().backup.readAccess);
+  const lacksSecondCopy = useLacksSecondCopy();
+  return (
+    <>
+      <Section title="Backup to a folder">
+        {lacksSecondCopy && (
+          <Line isProblem>Some photos have had no second copy for over a week. Losing this device would lose them.</Line>
+        )}
+        <FolderSection />
+      </Section>
+      <Section title="Backup to a server">{access && <CloudSection stored={access} />}</Section>
+      <OutcomeDialog />
+    </>
+  );
 }

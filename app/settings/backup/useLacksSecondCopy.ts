@@ -1,1 +1,1 @@
-export const useLacksSecondCopy = (): boolean => false;
+export { useLacksSecondCopy } from '../../../src/providers/backup/hooks';

@@ -16,18 +16,18 @@ export async function eventually(condition) {
   throw new Error(`Never happened: ${condition}`);
 }
 
-export function photoForm(jpeg, checksum = sha256(jpeg)) {
+export function photoForm(jpeg, checksum = sha256(jpeg), sequence) {
   const form = new FormData();
-  form.append('metadata', JSON.stringify({ sha256: checksum }));
+  form.append('metadata', JSON.stringify({ sha256: checksum, sequence }));
   form.append('photo', new Blob([jpeg], { type: 'image/jpeg' }), 'photo.jpg');
   return form;
 }
 
-export function clientOf(url, key, installId = randomUUID(), extraHeaders = {}) {
+export function clientOf(url, key, installId = randomUUID(), sequence) {
   const headers = {
     'x-install-id': installId,
     ...(key && { authorization: `Bearer ${key}` }),
-    ...extraHeaders,
+    ...(sequence && { 'x-sequence': sequence }),
   };
 
   async function send(method, path, body) {
@@ -67,12 +67,12 @@ export function clientOf(url, key, installId = randomUUID(), extraHeaders = {}) 
     installId,
     send,
     startUpload,
-    at: (sequence) => clientOf(url, key, installId, { 'x-sequence': sequence }),
+    at: (number) => clientOf(url, key, installId, number),
     through: (otherUrl) => clientOf(otherUrl, key, installId),
     otherInstall: () => clientOf(url, key),
-    putPhoto: (id, jpeg, checksum) => send('PUT', `/photos/${id}`, photoForm(jpeg, checksum)),
+    putPhoto: (id, jpeg) => send('PUT', `/photos/${id}`, photoForm(jpeg, undefined, sequence)),
     getPhoto: (id) => send('GET', `/photos/${id}`),
-    putRecords: (batch) => send('PUT', '/records', batch),
+    putRecords: (batch) => send('PUT', '/records', sequence ? { sequence, ...batch } : batch),
     records: async (query = '') => (await send('GET', `/records${query}`)).body,
     summary: async () => (await send('GET', '/backup')).body,
   };

@@ -1,0 +1,54 @@
+import { serverAccess } from '../../../helpers/backupAccess';
+import { Problem } from '../../../helpers/backupProblems';
+import type { ServerAccess } from '../../../types/backup';
+import type { Store } from '../../store';
+import { readInstallId } from '../exporting';
+import { keyStore } from '../platform/keyStore';
+import { createLedger } from './ledger';
+import { connectTo } from './server';
+import { createUploads } from './uploads';
+
+declare const process: { env: { EXPO_PUBLIC_BACKUP_URL?: string } };
+
+/** Held to the same rule as a typed one. */
+const builtInAddress = () =>
+  serverAccess.shape.address.safeParse(process.env.EXPO_PUBLIC_BACKUP_URL).data ?? '';
+
+const keyStoreFailed = () => Promise.reject(new Problem('keyStoreFailed'));
+
+/** Which server the backup goes to, and as whom. */
+export function createCloud(store: Store) {
+  const { database, settings } = store;
+  const ledger = createLedger(store);
+  const address = () => settings.store.getState().serverAddress ?? builtInAddress();
+
+  const aim = async () => ledger.aimAt(`${await readInstallId(database)} ${address()}`);
+
+  const readAccess = async (): Promise<ServerAccess> => ({
+    address: address(),
+    key: await keyStore.read().catch(() => ''),
+  });
+
+  return {
+    store,
+    ledger,
+    uploads: createUploads(store),
+    aim,
+    readAccess,
+
+    async connect(signal: AbortSignal, mayUseMetered = false) {
+      if (!address()) throw new Problem('noAddress');
+      const key = await keyStore.read().catch(keyStoreFailed);
+      const installId = await readInstallId(database);
+      return connectTo({ address: address(), key, installId, signal, mayUseMetered });
+    },
+
+    async setAccess(access: ServerAccess) {
+      // First, so that no kill leaves a new key with the old one's progress.
+      await ledger.startAfresh();
+      await keyStore.write(access.key).catch(keyStoreFailed);
+      if (access.address !== address()) settings.update({ serverAddress: access.address });
+      await aim();
+    },
+  };
+}

@@ -1,0 +1,111 @@
+import { BACKUP_FORMAT } from '../../../helpers/backupFormat';
+import { Problem } from '../../../helpers/backupProblems';
+import { retryWait } from '../../../helpers/backupRetries';
+import type { ProblemCode } from '../../../types/backup';
+import { isWholeJpeg } from '../../files/integrity';
+import { exportRecords } from '../exporting';
+import { inParallel } from '../inParallel';
+import { transfers } from '../platform/transfers';
+import type { RunNeeds } from './needs';
+import type { Upload, UploadOutcome } from './uploads';
+
+const REQUESTS_AT_ONCE = 4;
+/** A kill costs at most this many uploads again, and the database is spared a commit for each. */
+const OUTCOMES_PER_COMMIT = 20;
+
+/** Hears how each request went, and throws to end the run. */
+export interface Tally {
+  succeeded(): void;
+  /** Throws at once for a problem that is no fault of the item's. */
+  blame(error: unknown): ProblemCode;
+  stopIfServerIsDown(): void;
+}
+
+export async function sendDeletes({ ledger, uploads, server }: RunNeeds, tally: Tally) {
+  let page = await uploads.due('deleted', undefined);
+  if (page.length === 0) return;
+  // Another server than ours may not allow the header.
+  const sequence = (await ledger.read()).revision > 0 ? await ledger.nextSequence() : undefined;
+
+  for (; page.length > 0; page = await uploads.due('deleted', page.at(-1))) {
+    const erased: string[] = [];
+    await inParallel(page, REQUESTS_AT_ONCE, async ({ photoId, remoteId }) => {
+      try {
+        // An upload whose reply was lost has left a file too, most likely under the photo's own id.
+        await server.deletePhoto(remoteId ?? photoId, sequence);
+        erased.push(photoId);
+        tally.succeeded();
+      } catch (error) {
+        tally.blame(error);
+        tally.stopIfServerIsDown();
+      }
+    }).finally(() => uploads.forget(erased));
+  }
+}
+
+export async function sendPhotos(needs: RunNeeds, tally: Tally) {
+  const { store, ledger, uploads, server, onProgress } = needs;
+  let page = await uploads.due('queued', undefined);
+  if (page.length === 0) return;
+  const sequence = await ledger.nextSequence();
+  const outcomes: UploadOutcome[] = [];
+
+  async function commit() {
+    const done = outcomes.splice(0);
+    if (done.length === 0) return;
+    await uploads.record(done);
+    onProgress(done.length);
+  }
+
+  /** A damaged file must not pass for a backup, least of all on a server that checks nothing. */
+  async function checksumOf(file: string) {
+    const checks = Promise.all([isWholeJpeg(store.files, file), transfers.checksum(file)]);
+    const [isWhole, sha256] = await checks.catch(() => []);
+    if (!isWhole) throw new Problem('unreadablePhoto');
+    return sha256;
+  }
+
+  async function send({ photoId, file, ...upload }: Upload, record: object | undefined) {
+    if (!file || !record) return;
+    try {
+      const metadata = {
+        ...record,
+        format: BACKUP_FORMAT,
+        sequence,
+        sha256: await checksumOf(file),
+      };
+      const remoteId = await server.putPhoto(photoId, metadata, file);
+      outcomes.push({
+        photoId,
+        remoteId,
+        state: 'uploaded',
+        failures: 0,
+        retryAt: null,
+        problem: null,
+      });
+      tally.succeeded();
+    } catch (error) {
+      const problem = tally.blame(error);
+      const failures = upload.failures + 1;
+      const wait = retryWait(problem, failures);
+      const retryAt = wait && store.now() + wait;
+      const state = wait ? 'queued' : 'failed';
+      outcomes.push({ photoId, remoteId: upload.remoteId, state, failures, retryAt, problem });
+      tally.stopIfServerIsDown();
+    }
+    if (outcomes.length >= OUTCOMES_PER_COMMIT) await commit();
+  }
+
+  try {
+    for (; page.length > 0; page = await uploads.due('queued', page.at(-1))) {
+      const ids = page.map(({ photoId }) => photoId);
+      const records = await exportRecords(store.database, 'photos', ids);
+      const recordOf = new Map(records.map((record) => [record.id, record]));
+      await inParallel(page, REQUESTS_AT_ONCE, (upload) =>
+        send(upload, recordOf.get(upload.photoId)),
+      );
+    }
+  } finally {
+    await commit();
+  }
+}

@@ -1,0 +1,81 @@
+import { BACKUP_FORMAT, TABLE_KINDS } from '../../../helpers/backupFormat';
+import { MAX_BATCH_BYTES, MAX_BATCH_RECORDS } from '../../../helpers/backupProtocol';
+import type { BackupRecord } from '../../../types/backupFormat';
+import { type Change, exportRecords, exportSettings, livingIds } from '../exporting';
+import type { RunNeeds } from './needs';
+
+/** Leaves room for the settings, and for the customer of each session. */
+const CHANGES_AT_ONCE = MAX_BATCH_RECORDS / 2 - 1;
+/** In UTF-8 one unit of a string takes up to three bytes. */
+const MAX_BATCH_LENGTH = MAX_BATCH_BYTES / 3;
+
+/** Sends what has changed, up to the counter at which the photos were queued. */
+export async function sendRecords({ store, ledger, uploads, server, onProgress }: RunNeeds) {
+  const { database, settings } = store;
+
+  async function batchOf(changes: Change[]) {
+    const records: Record<string, BackupRecord[]> = {};
+    for (const kind of TABLE_KINDS.filter((other) => other !== 'customers')) {
+      records[kind] = await exportRecords(database, kind, livingIds(changes, kind));
+    }
+    // A new session moves its customer's `lastVisitAt`.
+    const visitors = (records.sessions ?? []).map(({ customerId }) => customerId as string);
+    const customerIds = [...livingIds(changes, 'customers'), ...visitors];
+    return {
+      customers: await exportRecords(database, 'customers', customerIds),
+      ...records,
+      photos: records.photos ?? [],
+      deleted: changes.filter(({ isDeleted }) => isDeleted).map(({ kind, id }) => ({ kind, id })),
+    };
+  }
+
+  async function nextBatch(
+    from: number,
+    to: number,
+    limit = CHANGES_AT_ONCE,
+  ): Promise<{ batch: Awaited<ReturnType<typeof batchOf>>; upTo: number }> {
+    const changes = await database.all<Change>(
+      'SELECT * FROM changes WHERE counter > ? AND counter <= ? ORDER BY counter LIMIT ?',
+      [from, to, limit],
+    );
+    const batch = await batchOf(changes);
+    if (limit > 1 && JSON.stringify(batch).length > MAX_BATCH_LENGTH) {
+      return nextBatch(from, to, limit >> 1);
+    }
+    const upTo = changes[limit - 1]?.counter ?? to;
+    return { batch, upTo };
+  }
+
+  let hasResent = false;
+  // Even with nothing to send one batch goes, since its reply shows whether the backup still stands.
+  for (;;) {
+    const { sentUpTo, queuedUpTo, sentSettingsAt, revision } = await ledger.read();
+    const { batch, upTo } = await nextBatch(sentUpTo, queuedUpTo);
+    const sequence = await ledger.nextSequence();
+    const settingsAt = settings.store.getState().practiceUpdatedAt;
+    const reply = await server.putRecords({
+      format: BACKUP_FORMAT,
+      sequence,
+      ...batch,
+      settings: settingsAt === sentSettingsAt ? [] : exportSettings(settings),
+    });
+
+    const { missingPhotos, photoCount = Infinity, revision: newRevision } = reply;
+    if (missingPhotos && batch.photos.length > 0) {
+      const held = batch.photos.map(({ id }) => id).filter((id) => !missingPhotos.includes(id));
+      await uploads.reconcile(held, missingPhotos);
+    }
+    const isLast = upTo === queuedUpTo;
+    const hasGoneBack = newRevision !== undefined && newRevision <= revision;
+    const isShort = isLast && photoCount < (await uploads.counts()).uploaded;
+    if ((hasGoneBack || isShort) && !hasResent) {
+      hasResent = true;
+      await ledger.resendRecords();
+      if (isShort && !missingPhotos) await uploads.requeueUploaded();
+      continue;
+    }
+    await ledger.update({ sentUpTo: upTo, sentSettingsAt: settingsAt, revision: newRevision ?? 0 });
+    onProgress(0);
+    if (isLast) return;
+  }
+}

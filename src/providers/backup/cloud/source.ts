@@ -1,0 +1,39 @@
+import { readPage, refuseNewerFormat } from '../../../helpers/backupFormat';
+import { Problem } from '../../../helpers/backupProblems';
+import { pageReply, summaryReply } from '../../../helpers/backupReplies';
+import type { RestoreSource } from '../../../types/backup';
+import type { Ledger } from './ledger';
+import type { Server } from './server';
+
+export async function serverSource(server: Server, ledger: Ledger): Promise<RestoreSource> {
+  const reply = await server.get('/backup');
+  refuseNewerFormat(reply);
+  const { data: summary } = summaryReply.safeParse(reply);
+  if (!summary) throw new Problem('notABackup');
+  const { counts, bytes, changedAt, isHolder } = summary;
+
+  return {
+    found: { ...counts, bytes, changedAt, isHeldElsewhere: !isHolder && changedAt !== null },
+
+    async eachPage(kind, take) {
+      for (let after = ''; ;) {
+        const query = `kind=${kind}${after && `&after=${encodeURIComponent(after)}`}`;
+        const { data: content } = pageReply.safeParse(await server.get(`/records?${query}`));
+        const page = readPage(kind, content);
+        if (!content || !page || content.next === after) throw new Problem('notABackup');
+        await take(page);
+        if (!content.next) return;
+        after = content.next;
+      }
+    },
+
+    fetchPhoto: ({ id }, path) => server.getPhoto(id, path),
+
+    async claim() {
+      // Whatever this device sent before, another may since have changed or deleted.
+      await ledger.resendRecords();
+      await server.claim(await ledger.nextSequence());
+      await ledger.update({ problem: null });
+    },
+  };
+}

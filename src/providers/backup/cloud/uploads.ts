@@ -1,0 +1,120 @@
+import { LONGEST_WAIT_MS } from '../../../helpers/backupRetries';
+import type { PhotoBackupState, ProblemCode } from '../../../types/backup';
+import { AMONG } from '../../records/needs';
+import type { Store } from '../../store';
+import { lastCounter } from '../exporting';
+
+/** Short transactions, so that a capture never waits long for the database. */
+const QUEUED_AT_ONCE = 500;
+const PAGE_SIZE = 100;
+
+type UploadState = Exclude<PhotoBackupState, 'local'> | 'deleted';
+
+export interface Upload {
+  rowid: number;
+  photoId: string;
+  remoteId: string | null;
+  failures: number;
+  /** null once the photo is deleted. */
+  file: string | null;
+}
+
+export interface UploadOutcome extends Pick<Upload, 'photoId' | 'remoteId' | 'failures'> {
+  state: UploadState;
+  retryAt: number | null;
+  problem: ProblemCode | null;
+}
+
+const QUEUED_ANEW = "state = 'queued', failures = 0, retryAt = NULL, problem = NULL";
+// The plus keeps SQLite from reading every photo's change through the other index.
+const CHANGED_PHOTOS = "FROM changes WHERE counter > ?1 AND counter <= ?2 AND +kind = 'photos'";
+
+/** Each photo's place in the cloud backup. */
+export function createUploads({ database, now }: Store) {
+  const queueChanges = (from: number, to: number) =>
+    database.transaction(async (sql) => {
+      await sql.run(
+        `INSERT INTO uploads (photoId) SELECT id ${CHANGED_PHOTOS} AND NOT isDeleted
+         ON CONFLICT DO UPDATE SET ${QUEUED_ANEW} WHERE state = 'deleted'`,
+        [from, to],
+      );
+      await sql.run(
+        `UPDATE uploads SET state = 'deleted', retryAt = NULL
+         WHERE photoId IN (SELECT id ${CHANGED_PHOTOS} AND isDeleted)`,
+        [from, to],
+      );
+      await sql.run('UPDATE cloudBackup SET queuedUpTo = ?', [to]);
+    });
+
+  return {
+    /** Queues the photos that have come or gone since a counter. */
+    async queueSince(counter: number) {
+      const last = await lastCounter(database);
+      for (let from = counter; from < last; from += QUEUED_AT_ONCE) {
+        await queueChanges(from, Math.min(from + QUEUED_AT_ONCE, last));
+      }
+    },
+
+    requeueFailed: () => database.run(`UPDATE uploads SET ${QUEUED_ANEW} WHERE state = 'failed'`),
+    endWaits: () => database.run(`UPDATE uploads SET ${QUEUED_ANEW} WHERE retryAt NOT NULL`),
+
+    /** A retry further off than the longest wait was set by a clock that has since gone back. */
+    due: (state: 'queued' | 'deleted', after: Upload | undefined) =>
+      database.all<Upload>(
+        `SELECT u.rowid, photoId, remoteId, failures, file
+         FROM uploads u LEFT JOIN photos p ON p.id = photoId
+         WHERE state = ?1 AND u.rowid > ?2
+           AND (retryAt IS NULL OR retryAt <= ?3 OR retryAt > ?3 + ${LONGEST_WAIT_MS})
+         ORDER BY u.rowid LIMIT ${PAGE_SIZE}`,
+        [state, after?.rowid ?? 0, now()],
+      ),
+
+    async nextRetryAt(): Promise<number | null> {
+      const row = await database.one<{ at: number | null }>(
+        'SELECT min(retryAt) AS at FROM uploads WHERE retryAt > ?',
+        [now()],
+      );
+      return row?.at ?? null;
+    },
+
+    record: (outcomes: UploadOutcome[]) =>
+      database.run(
+        `UPDATE uploads SET state = value ->> 'state', remoteId = value ->> 'remoteId',
+           failures = value ->> 'failures', retryAt = value ->> 'retryAt', problem = value ->> 'problem'
+         FROM json_each(?) WHERE photoId = value ->> 'photoId'`,
+        [JSON.stringify(outcomes)],
+      ),
+
+    forget: (ids: string[]) =>
+      database.run(`DELETE FROM uploads WHERE photoId ${AMONG}`, [JSON.stringify(ids)]),
+
+    /** Takes the server's word for which of these files it holds. It knows a photo by its own id. */
+    reconcile: (held: string[], missing: string[]) =>
+      database.transaction(async (sql) => {
+        await sql.run(
+          `UPDATE uploads SET state = 'uploaded', remoteId = ifnull(remoteId, photoId), retryAt = NULL
+           WHERE photoId ${AMONG} AND +state IN ('queued', 'failed')`,
+          [JSON.stringify(held)],
+        );
+        await sql.run(
+          `UPDATE uploads SET ${QUEUED_ANEW} WHERE photoId ${AMONG} AND +state = 'uploaded'`,
+          [JSON.stringify(missing)],
+        );
+      }),
+
+    requeueUploaded: () =>
+      database.run(`UPDATE uploads SET ${QUEUED_ANEW} WHERE state = 'uploaded'`),
+
+    async counts() {
+      const rows = await database.all<{ state: string; count: number }>(
+        'SELECT * FROM uploadCounts',
+      );
+      return Object.fromEntries(rows.map(({ state, count }) => [state, count])) as Record<
+        UploadState,
+        number
+      >;
+    },
+  };
+}
+
+export type Uploads = ReturnType<typeof createUploads>;

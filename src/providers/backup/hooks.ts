@@ -1,0 +1,36 @@
+import { useEffect } from 'react';
+import { useStore } from 'zustand';
+import type { Activity } from '../../types/backup';
+import type { Topic } from '../../types/records';
+import { useServices } from '../context';
+import { useRecords } from '../records/queries';
+import type { Services } from '../services';
+import { useToday } from '../settings/hooks';
+
+/** Is read again when its topics change, and whenever the backup has moved on. */
+function useBackupQuery<Data>(key: unknown[], topics: Topic[], read: (backup: Services['backup']) => Promise<Data>) {
+  const { backup } = useServices();
+  const { data, refetch } = useRecords({ key: ['backup', ...key], topics, read: () => read(backup) });
+  useEffect(() => backup.version.subscribe(() => void refetch()), [backup, refetch]);
+  return data;
+}
+
+const useActivity = <Part>(select: (activity: Activity) => Part) =>
+  useStore(useServices().backup.activity, select);
+
+export const useRun = () => useActivity(({ run }) => run);
+export const useTask = () => useActivity(({ task }) => task);
+export const useTaskName = () => useActivity(({ task }) => task?.name ?? null);
+export const useOutcome = () => useActivity(({ outcome }) => outcome);
+
+export const useCloudStatus = () => useBackupQuery(['status'], ['photos'], (backup) => backup.status());
+
+export const useFolderStatus = () => useBackupQuery(['folder'], [], (backup) => backup.folderStatus());
+
+export const useInstallId = () => useBackupQuery(['install'], ['library'], (backup) => backup.installId());
+
+export const usePhotoBackupState = (id: string) =>
+  useBackupQuery(['photo', id], [`photo ${id}`, 'captions'], (backup) => backup.photoState(id));
+
+export const useLacksSecondCopy = (): boolean =>
+  useBackupQuery(['secondCopy', useToday()], ['photos'], (backup) => backup.lacksSecondCopy()) ?? false;

@@ -1,0 +1,29 @@
+import { File } from 'expo-file-system';
+import type { Transfers } from '../../../types/backupPlatform';
+import { fileUri } from '../../files/paths';
+
+export const transfers: Transfers = {
+  checksum: (path) => new File(fileUri(path)).digest('SHA-256'),
+
+  // React Native's networking streams a part that names a file.
+  appendJpeg(form, name, path) {
+    const part: object = { uri: fileUri(path), name: 'photo.jpg', type: 'image/jpeg' };
+    return Promise.resolve(form.append(name, part as Blob));
+  },
+
+  // axios would bring the whole file through JavaScript as base64.
+  download: ({ url, headers, signal }, path) =>
+    File.downloadFileAsync(url, new File(fileUri(path)), {
+      headers,
+      signal,
+      idempotent: true,
+    }).then(
+      () => 200,
+      (error: unknown) => {
+        // The library keeps the status only in its message.
+        const status = /response has status: (\d+)/.exec(String(error))?.[1];
+        if (!status) throw error;
+        return Number(status);
+      },
+    ),
+};

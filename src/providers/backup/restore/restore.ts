@@ -1,0 +1,21 @@
+import { Problem } from '../../../helpers/backupProblems';
+import type { RestoreSource } from '../../../types/backup';
+import { hasRoom } from '../../files/room';
+import type { Store } from '../../store';
+import type { Task } from '../task';
+import { restorePhotos } from './restorePhotos';
+import { restoreRecords } from './restoreRecords';
+
+/** It keeps no place: a second try finds for itself what the first one brought. */
+export async function restore(store: Store, source: RestoreSource, task: Task) {
+  const forgetWanted = () => store.database.run('DELETE FROM photosToRestore');
+  if (!(await hasRoom(store.files))) throw new Problem('noRoom');
+  await forgetWanted();
+  try {
+    await restoreRecords(store, source, task);
+    await restorePhotos(store, source, task);
+  } finally {
+    await forgetWanted().catch(() => {});
+  }
+  await source.claim();
+}

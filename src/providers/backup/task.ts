@@ -1,0 +1,32 @@
+import { Problem } from '../../helpers/backupProblems';
+import type { LeftPhoto, TaskReport } from '../../types/backup';
+import type { Progress } from '../../types/records';
+import type { Statements } from '../../types/storage';
+
+const MAX_LISTED = 50;
+
+/** A restore or a copy in progress. Its report is filled in as it goes, so a failure has one too. */
+export interface Task {
+  signal: AbortSignal;
+  report: TaskReport;
+  onProgress: (step: 'records' | 'photos', progress: Progress | null) => void;
+}
+
+export function stopIfCancelled(signal: AbortSignal): void {
+  if (signal.aborted) throw new Problem('cancelled');
+}
+
+export async function reportLeft(
+  sql: Statements,
+  { report }: Task,
+  id: string,
+  reason: LeftPhoto['reason'],
+) {
+  if (++report.leftCount > MAX_LISTED) return;
+  const photos = await sql.all<LeftPhoto>(
+    `SELECT p.id, day, capturedAt, utcOffset, name AS customerName, ?2 AS reason
+     FROM photos p LEFT JOIN customers c ON c.id = customerId WHERE p.id = ?1`,
+    [id, reason],
+  );
+  report.left.push(...photos);
+}

@@ -1,0 +1,92 @@
+import type { ReadPage, RecordKind } from './backupFormat';
+import type { Moment, Progress } from './records';
+
+export type Connection = 'unmetered' | 'metered' | 'offline';
+
+export type PhotoBackupState = 'local' | 'queued' | 'uploaded' | 'failed';
+
+export type ProblemCode =
+  | 'cancelled'
+  | 'noAddress'
+  | 'offline'
+  | 'metered'
+  | 'unreachable'
+  | 'serverFailed'
+  | 'serverFull'
+  | 'notABackup'
+  | 'wrongKey'
+  | 'moved'
+  | 'refused'
+  | 'notFound'
+  | 'unreadablePhoto'
+  | 'deviceFailed'
+  | 'keyStoreFailed'
+  | 'newerFormat'
+  | 'noRoom'
+  | 'noCopy'
+  | 'foreignCopy'
+  | 'folderGone'
+  | 'folderFull'
+  | 'folderReadOnly'
+  | 'folderUnsupported';
+
+export interface ServerAccess {
+  address: string;
+  key: string;
+}
+
+export interface CloudStatus {
+  lastBackupAt: number | null;
+  waiting: number;
+  failed: number;
+  hasUnsentChanges: boolean;
+  problem: ProblemCode | null;
+}
+
+/** What a backup holds, shown before it is restored. */
+export interface Found {
+  customers: number;
+  photos: number;
+  bytes: number;
+  changedAt: number | null;
+  /** Restoring moves the backup from another device to this one. */
+  isHeldElsewhere: boolean;
+}
+
+/** The server or a folder, as a restore reads it. */
+export interface RestoreSource {
+  found: Found;
+  /** null stands for a page that is missing, or is not as it was written. */
+  eachPage(kind: RecordKind, take: (page: ReadPage | null) => Promise<void>): Promise<void>;
+  /** Puts a photo's JPEG at a private path. Resolves to false if the source has none. */
+  fetchPhoto(photo: { id: string; day: string }, path: string): Promise<boolean>;
+  /** Called when everything that can be brought has been. */
+  claim(): Promise<void>;
+}
+
+/** A photo that a restore or a copy had to leave out. */
+export interface LeftPhoto extends Moment {
+  id: string;
+  customerName: string | null;
+  reason: 'missing' | 'altered' | 'unreachable' | 'damaged';
+}
+
+export interface TaskReport {
+  /** Photo files written. */
+  copied: number;
+  leftCount: number;
+  /** The first of them. */
+  left: LeftPhoto[];
+  badRecords: Partial<Record<RecordKind, number>>;
+  damagedPages: number;
+}
+
+export type TaskName = 'restoreFromServer' | 'restoreFromFolder' | 'saveToFolder';
+
+export interface Activity {
+  /** The cloud backup's run. */
+  run: Progress | null;
+  task: { name: TaskName; step: 'records' | 'photos'; progress: Progress | null } | null;
+  /** How the last task ended, until the user has seen it. */
+  outcome: { name: TaskName; report: TaskReport; failure: string | null } | null;
+}

@@ -1,0 +1,67 @@
+import type { Connection } from './backup';
+
+export interface ConnectionWatcher {
+  read(): Promise<Connection>;
+  /** Returns the way to stop. */
+  watch(listener: (connection: Connection) => void): () => void;
+}
+
+export interface BackgroundScheduler {
+  /** Runs the task now and then, also after the app has ended or the phone has restarted. */
+  start(task: () => Promise<void>): Promise<void>;
+  stop(): Promise<void>;
+}
+
+export interface KeyStore {
+  /** Empty when there is none. */
+  read(): Promise<string>;
+  write(key: string): Promise<void>;
+}
+
+export interface Download {
+  url: string;
+  headers: Record<string, string>;
+  signal: AbortSignal;
+}
+
+/** Moves and hashes private files without passing their bytes through JavaScript. */
+export interface Transfers {
+  /** SHA-256, in hexadecimal. */
+  checksum(path: string): Promise<string>;
+  appendJpeg(form: FormData, name: string, path: string): Promise<void>;
+  /** Resolves to the HTTP status. Only a 200 writes the file. */
+  download(request: Download, path: string): Promise<number>;
+}
+
+/** A file in a picked folder. */
+export interface FolderFile {
+  size(): Promise<number>;
+  checksum(): Promise<string>;
+  readText(): Promise<string>;
+  copyTo(privatePath: string): Promise<void>;
+}
+
+/** A folder that the user picked, or one inside it. Names are those that `list` gave. */
+export interface Folder {
+  name: string;
+  /** Rejects when the folder cannot be reached. */
+  list(): Promise<FolderListing>;
+}
+
+/** A folder's entries as they were listed, and as they have been changed through this object. */
+export interface FolderListing {
+  names(): string[];
+  file(name: string): FolderFile | null;
+  folder(name: string): Folder | null;
+  /** These three need a name that is free. */
+  makeFolder(name: string): Promise<Folder>;
+  writeText(name: string, text: string): Promise<FolderFile>;
+  writeJpeg(name: string, privatePath: string): Promise<FolderFile>;
+  remove(name: string): Promise<void>;
+}
+
+export interface FolderPicker {
+  /** Resolves to an id that outlasts a restart, or null if the user cancels. */
+  pick(): Promise<string | null>;
+  open(id: string): Promise<Folder>;
+}
