@@ -7,8 +7,7 @@ import { pixelsBetween } from './scale';
 const MIN_DISTANCE_PIXELS = 4;
 const MIN_BOX_PIXELS = 20;
 
-export function boxBetween(from: Point, to: Point): Rect {
-  'worklet';
+function boxBetween(from: Point, to: Point): Rect {
   return {
     x: Math.min(from.x, to.x),
     y: Math.min(from.y, to.y),
@@ -18,12 +17,11 @@ export function boxBetween(from: Point, to: Point): Rect {
 }
 
 export function isInBox({ x, y }: Point, from: Point, to: Point): boolean {
-  'worklet';
   return (x - from.x) * (x - to.x) <= 0 && (y - from.y) * (y - to.y) <= 0;
 }
 
 /** A dot that a smaller box has left outside is kept, but neither shown nor counted. */
-export const countedDots = ({ points: [from, to, ...dots] }: Mark): Point[] =>
+export const countedDots = ({ points: [from, to, ...dots] }: Pick<Mark, 'points'>): Point[] =>
   dots.filter((dot) => isInBox(dot, from, to));
 
 export function markProblem({ kind, points: [from, to] }: Mark): string | null {
@@ -58,3 +56,12 @@ export const figuresOf = (photo: PhotoScale, marks: Mark[]): string[] =>
     .filter(({ kind }) => kind !== 'arrow')
     .map((mark) => markLabel(mark, photo))
     .filter(Boolean);
+
+/** For the mark that is being worked on. A count also says how large its box is. */
+export function markDetail(mark: Mark, scale: PhotoScale): string {
+  const { micronsPerPixel } = scale;
+  if (mark.kind !== 'count' || micronsPerPixel === null) return markLabel(mark, scale);
+  const { width, height } = boxBetween(mark.points[0], mark.points[1]);
+  const side = (pixels: number) => lengthLabel(pixels * micronsPerPixel, micronsPerPixel);
+  return `${markLabel(mark, scale)}\nin ${side(width)} × ${side(height)}`;
+}

@@ -4,6 +4,8 @@ import type { MicroscopeState } from '../types/microscope';
 import type { NewPhoto, PhotoScale } from '../types/records';
 import { planCrop } from './crop';
 import { identityKey } from './folding';
+import { sizeLabel } from './labels';
+import { lengthLabel } from './lengths';
 import { activeDevice, activeMode } from './microscopeState';
 
 /** A point that is one pixel off then changes the scale by 1% at most. */
@@ -61,3 +63,10 @@ export const dialsForPhoto = (dials: DialSetting[], photo: NewPhoto): DialSettin
       dial.height === photo.sourceHeight &&
       (photo.vendorId === null || isSameMicroscope(dial, photo)),
   );
+
+/** `optics` is what is plugged in, if anything. */
+export function dialDetail(dial: DialSetting, optics: Optics | null): string {
+  const field = lengthLabel(dial.width * dial.micronsPerPixel, dial.micronsPerPixel);
+  const isOther = optics && !isSameMicroscope(dial, optics);
+  return `${field} across at ${sizeLabel(dial)}${isOther ? ', on another microscope' : ''}`;
+}

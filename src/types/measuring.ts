@@ -38,3 +38,16 @@ export interface ScaleBar {
   length: number;
   label: string;
 }
+
+/** The point that a finger holds, and where it is now. */
+export interface Drag {
+  index: number;
+  pixel: Point;
+}
+
+/** On the way to a new mark, or at work on the chosen one. */
+export interface Marking {
+  tool: MarkKind | null;
+  firstPoint: Point | null;
+  chosen: Mark | null;
+}

@@ -32,17 +32,9 @@ export function createCalibration(store: Store, microscope: Microscope) {
   });
   void calibrations.load().catch(() => {});
 
-  /** What cannot be removed now goes with the other unfinished pictures at the next start. */
-  async function end() {
-    const { ruler } = steps.getState();
-    steps.setState({ isAwaitingRuler: false, ruler: null });
-    if (ruler) await Promise.allSettled([ruler.file, ruler.thumbnailFile].map(files.remove));
-  }
-
   return {
     steps,
     choose,
-    end,
     begin: () => steps.setState({ isAwaitingRuler: true }),
     stopAwaiting: () => steps.setState({ isAwaitingRuler: false }),
 
@@ -77,6 +69,10 @@ export function createCalibration(store: Store, microscope: Microscope) {
         .catch((error) => Promise.reject(asFailure('writeFailed', 'write', error)));
       steps.setState({ ruler });
     },
+
+    /** What cannot be removed now goes with the other unfinished pictures at the next start. */
+    discard: ({ file, thumbnailFile }: RulerPhoto) =>
+      Promise.allSettled([files.remove(file), files.remove(thumbnailFile)]),
 
     /** The new calibration is put to use. */
     async save(ruler: RulerPhoto, name: string, micronsPerPixel: number) {

@@ -1,0 +1,21 @@
+import { useState } from 'react';
+import { useDials } from '../../src/providers/calibration/hooks';
+import { Row } from '../components/Row';
+import { CalibrationPicker } from './CalibrationPicker';
+import { useStartCalibration } from './useStartCalibration';
+
+export function CalibrationRow() {
+  const names = [...new Set(useDials().map(({ name }) => name))];
+  const start = useStartCalibration();
+  const [isPicking, setIsPicking] = useState(false);
+  return (
+    <>
+      <Row
+        title="Calibration"
+        detail={names.join(', ') || 'None yet. Photograph a ruler to get scale bars and lengths.'}
+        onPress={names.length > 0 ? () => setIsPicking(true) : start}
+      />
+      {isPicking && <CalibrationPicker onClose={() => setIsPicking(false)} />}
+    </>
+  );
+}

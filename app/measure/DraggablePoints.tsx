@@ -1,0 +1,146 @@
+import { useEffect, useState } from 'react';
+import { StyleSheet, Text } from 'react-native';
+import { GestureDetector, usePanGesture } from 'react-native-gesture-handler';
+import Animated, {
+  type SharedValue,
+  useAnimatedStyle,
+  useDerivedValue,
+  useSharedValue,
+} from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
+import { angleOf, MARK_COLOUR, onPhoto, stepFrom } from '../../src/helpers/markGeometry';
+import { toFrame, toPhoto } from '../../src/helpers/placement';
+import type { Point } from '../../src/types/geometry';
+import type { Drag } from '../../src/types/measuring';
+import { STAGE, TOUCH_TARGET } from '../theme';
+import { Cross } from './Cross';
+import { Loupe, type LoupeProps } from './Loupe';
+
+const CROSS = 18;
+const RADIUS = TOUCH_TARGET / 2;
+
+interface Props extends LoupeProps {
+  /** One or two, in the photo's pixels. */
+  points: Point[];
+  isNumbered?: boolean;
+  /** When the finger lifts. The point goes back unless `points` follows at once. */
+  onMove: (index: number, pixel: Point) => void;
+  /** For a parent that draws along with the drag. */
+  drag?: SharedValue<Drag | null>;
+}
+
+function Handle(props: Props & { drag: SharedValue<Drag | null>; point: Point; index: number }) {
+  const { photo, placement, drag, point, index, onMove } = props;
+  const other = props.points[1 - index];
+  const size = { width: photo.width, height: photo.height };
+
+  const pan = usePanGesture({
+    minDistance: 0,
+    maxPointers: 1,
+    onBegin: () => {
+      'worklet';
+      drag.set({ index, pixel: point });
+    },
+    onUpdate: ({ translationX, translationY }) => {
+      'worklet';
+      const { x, y } = toFrame(point, placement.get());
+      const moved = toPhoto({ x: x + translationX, y: y + translationY }, placement.get());
+      drag.set({ index, pixel: onPhoto(moved, size) });
+    },
+    onFinalize: ({ canceled }) => {
+      'worklet';
+      const held = drag.get();
+      if (held?.index !== index) return;
+      if (canceled) drag.set(null);
+      else scheduleOnRN(onMove, index, held.pixel);
+    },
+  });
+
+  const at = useDerivedValue(() => {
+    const held = drag.get();
+    return toFrame(held?.index === index ? held.pixel : point, placement.get());
+  });
+  const crossStyle = useAnimatedStyle(() => ({
+    transform: [{ translateX: at.get().x - CROSS / 2 }, { translateY: at.get().y - CROSS / 2 }],
+  }));
+  // The ends of a hair's width are a few dp apart. Their rings give way, so that each can be held.
+  const ringStyle = useAnimatedStyle(() => {
+    const here = at.get();
+    const there = other ? toFrame(other, placement.get()) : { x: Infinity, y: 0 };
+    const overlap = Math.max(0, RADIUS - Math.hypot(here.x - there.x, here.y - there.y) / 2);
+    const { x, y } = stepFrom(here, angleOf(there, here), overlap);
+    return { transform: [{ translateX: x - RADIUS }, { translateY: y - RADIUS }] };
+  });
+
+  return (
+    <>
+      <Animated.View testID="point" style={[styles.loose, styles.cross, crossStyle]}>
+        <Cross size={CROSS} />
+      </Animated.View>
+      <GestureDetector gesture={pan}>
+        <Animated.View
+          accessible
+          role="img"
+          aria-label={`Point ${index + 1}`}
+          collapsable={false}
+          style={[styles.loose, styles.ring, ringStyle]}
+        >
+          {props.isNumbered && (
+            <Text allowFontScaling={false} style={styles.number}>
+              {index + 1}
+            </Text>
+          )}
+        </Animated.View>
+      </GestureDetector>
+    </>
+  );
+}
+
+/** For a `ZoomablePhoto`'s overlay. A drag runs on the UI thread, with a loupe. */
+export function DraggablePoints(props: Props) {
+  const ownDrag = useSharedValue<Drag | null>(null);
+  const { drag = ownDrag, points } = props;
+  const [drops, setDrops] = useState(0);
+  // Only after the render that has the new point, or it would jump back for a frame.
+  useEffect(() => drag.set(null), [drag, drops]);
+
+  function drop(index: number, pixel: Point) {
+    props.onMove(index, pixel);
+    setDrops((count) => count + 1);
+  }
+
+  return (
+    <>
+      {points.map((point, index) => (
+        <Handle key={index} {...props} drag={drag} point={point} index={index} onMove={drop} />
+      ))}
+      {points.length > 0 && <Loupe {...props} drag={drag} />}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  loose: { position: 'absolute', left: 0, top: 0 },
+  cross: { pointerEvents: 'none' },
+  ring: {
+    width: TOUCH_TARGET,
+    height: TOUCH_TARGET,
+    borderRadius: RADIUS,
+    borderWidth: 2,
+    borderColor: MARK_COLOUR,
+    backgroundColor: 'rgba(0, 0, 0, 0.12)',
+  },
+  number: {
+    position: 'absolute',
+    top: -6,
+    right: -6,
+    width: 18,
+    lineHeight: 18,
+    borderRadius: 9,
+    textAlign: 'center',
+    fontSize: 12,
+    fontWeight: 'bold',
+    color: STAGE.ground,
+    backgroundColor: MARK_COLOUR,
+  },
+});

@@ -1,0 +1,55 @@
+import { ScrollView } from 'react-native';
+import { sizeLabel } from '../../src/helpers/labels';
+import { dialDetail, dialsForPhoto, NO_SCALE, scaleOfPhoto } from '../../src/helpers/scale';
+import { useDials } from '../../src/providers/calibration/hooks';
+import { useServices } from '../../src/providers/context';
+import type { Photo, PhotoScale } from '../../src/types/records';
+import { Dialog, DialogText } from '../components/Dialog';
+import { useAction } from '../components/notices';
+import { Row } from '../components/Row';
+import { useStartCalibration } from './useStartCalibration';
+
+function advice(photo: Photo, hasChoice: boolean) {
+  const size = sizeLabel({ width: photo.sourceWidth, height: photo.sourceHeight });
+  if (!hasChoice) {
+    return `Calibrate this photo’s microscope at ${size}, with the dial where it was for the photo. Then choose that calibration here.`;
+  }
+  const unknown = photo.vendorId === null ? ' It does not say which microscope took it.' : '';
+  return `Choose where the dial was when this photo was taken.${unknown} A wrong choice gives wrong figures.`;
+}
+
+/** Gives, corrects or removes one photo's scale. */
+export function PhotoScaleDialog({ photo, onClose }: { photo: Photo; onClose: () => void }) {
+  const { records } = useServices();
+  const dials = dialsForPhoto(useDials(), photo);
+  const start = useStartCalibration();
+  const saving = useAction((scale: PhotoScale) => records.photos.setScale(photo.id, scale), {
+    onSuccess: onClose,
+  });
+
+  function calibrate() {
+    onClose();
+    start();
+  }
+
+  return (
+    <Dialog title="This photo’s scale" isBusy={saving.isPending} onDismiss={onClose}>
+      <ScrollView>
+        <DialogText>{advice(photo, dials.length > 0)}</DialogText>
+        {dials.map((dial) => (
+          <Row
+            key={dial.id}
+            title={dial.name}
+            detail={dialDetail(dial, null)}
+            isChosen={scaleOfPhoto(dial, photo).micronsPerPixel === photo.micronsPerPixel}
+            onPress={() => saving.mutate(scaleOfPhoto(dial, photo))}
+          />
+        ))}
+        {photo.micronsPerPixel !== null && (
+          <Row icon="close" title="Remove scale" onPress={() => saving.mutate(NO_SCALE)} />
+        )}
+        <Row icon="plus" title="New calibration" onPress={calibrate} />
+      </ScrollView>
+    </Dialog>
+  );
+}

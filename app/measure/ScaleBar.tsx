@@ -1,0 +1,63 @@
+import { useState } from 'react';
+import { type StyleProp, StyleSheet, Text, View, type ViewStyle } from 'react-native';
+import Animated, {
+  type DerivedValue,
+  useAnimatedReaction,
+  useAnimatedStyle,
+} from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
+import { roundLength, roundLengthLabel, withScaleName } from '../../src/helpers/lengths';
+import type { Placement } from '../../src/types/geometry';
+import type { PhotoScale } from '../../src/types/records';
+import { BAR_FONT_SCALE, STAGE } from '../theme';
+
+const LONGEST = 88;
+
+interface Props {
+  photo: PhotoScale;
+  placement: DerivedValue<Placement>;
+  /** Replaces its place, which is the parent's bottom left. */
+  style?: StyleProp<ViewStyle>;
+}
+
+/** A round length that is true at every zoom. A photo without a scale has none. */
+export function ScaleBar({ photo, placement, style = styles.corner }: Props) {
+  const { micronsPerPixel, scaleName } = photo;
+  const [microns, setMicrons] = useState(0);
+
+  useAnimatedReaction(
+    () => micronsPerPixel && roundLength((LONGEST * micronsPerPixel) / placement.get().scale),
+    (next) => void (next && next !== microns && scheduleOnRN(setMicrons, next)),
+  );
+  // From the length that the words state, so that the two agree even while React lags behind.
+  const stretched = useAnimatedStyle(() => {
+    const length = micronsPerPixel ? (microns / micronsPerPixel) * placement.get().scale : 0;
+    return { transform: [{ translateX: (length - LONGEST) / 2 }, { scaleX: length / LONGEST }] };
+  });
+
+  if (micronsPerPixel === null) return null;
+  return (
+    <View testID="scale" style={[styles.plate, style, microns === 0 && styles.unknown]}>
+      <Text maxFontSizeMultiplier={BAR_FONT_SCALE} style={styles.words}>
+        {withScaleName(roundLengthLabel(microns), scaleName)}
+      </Text>
+      <Animated.View testID="scale-bar" style={[styles.bar, stretched]} />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  corner: { position: 'absolute', left: 8, bottom: 8 },
+  plate: {
+    paddingHorizontal: 8,
+    paddingTop: 3,
+    paddingBottom: 6,
+    gap: 2,
+    borderRadius: 4,
+    backgroundColor: STAGE.label,
+    pointerEvents: 'none',
+  },
+  unknown: { opacity: 0 },
+  words: { color: STAGE.text, fontSize: 12 },
+  bar: { width: LONGEST, height: 3, backgroundColor: STAGE.text },
+});
