@@ -9,12 +9,13 @@ import Animated, {
 import {
   angleOf,
   DOT_RADIUS,
-  labelPlace,
+  labelSpot,
   MARK_COLOUR,
   MARK_EDGE,
   markLines,
 } from '../../src/helpers/markGeometry';
 import { countedDots } from '../../src/helpers/marks';
+import { within } from '../../src/helpers/paneViews';
 import { toFrame } from '../../src/helpers/placement';
 import type { Placement, Point, PointPair, Size } from '../../src/types/geometry';
 import type { Drag, Mark } from '../../src/types/measuring';
@@ -73,12 +74,17 @@ export function MarkView({ mark, words, frame, placement, drag }: Props) {
     return markLines(kind, ends, placement.get(), 1);
   });
   const labelStyle = useAnimatedStyle(() => {
-    const area = { ...NOWHERE, ...frame };
-    const place = label && labelPlace(kind, lines.get(), { label, area, unit: 1 });
-    const { x, y } = place ?? NOWHERE;
-    // During a drag the figure would be the old one.
-    const opacity = place && !drag?.get() ? 1 : 0;
-    return { opacity, transform: [{ translateX: x }, { translateY: y }] };
+    const spot = labelSpot(kind, lines.get(), { ...NOWHERE, ...frame }, 1);
+    const { at, anchor } = spot ?? { at: NOWHERE, anchor: NOWHERE };
+    const { width, height } = label ?? frame;
+    return {
+      // During a drag the figure would be the old one.
+      opacity: spot && label && !drag?.get() ? 1 : 0,
+      transform: [
+        { translateX: within(at.x - anchor.x * width, 0, frame.width - width) },
+        { translateY: within(at.y - anchor.y * height, 0, frame.height - height) },
+      ],
+    };
   });
 
   return (

@@ -13,7 +13,8 @@ export const DOT_RADIUS = 4;
 const TICK = 7;
 const WING = 14;
 const WING_ANGLE = 0.45;
-const LABEL_GAP = 10;
+const LABEL_GAP = 6;
+const LABEL_ROOM = 28;
 
 export function onPhoto({ x, y }: Point, { width, height }: Size): Point {
   'worklet';
@@ -52,28 +53,24 @@ export function markLines(kind: MarkKind, ends: PointPair, placement: Placement,
   return lines;
 }
 
-/** A label's top left: clear of its mark and inside `area`. Null if the mark is out of sight. */
-export function labelPlace(
-  kind: MarkKind,
-  lines: PointPair[],
-  { label, area, unit }: { label: Size; area: Rect; unit: number },
-): Point | null {
+/** Where a label's `anchor` goes to be clear of its mark. Null if the mark is outside `area`. */
+export function labelSpot(kind: MarkKind, lines: PointPair[], area: Rect, unit: number) {
   'worklet';
   const xs = lines.flat().map(({ x }) => x);
   const ys = lines.flat().map(({ y }) => y);
-  const [left, right] = [Math.min(...xs), Math.max(...xs)];
-  const [top, bottom] = [Math.min(...ys), Math.max(...ys)];
-  const [areaRight, areaBottom] = [area.x + area.width, area.y + area.height];
-  if (right < area.x || left > areaRight || bottom < area.y || top > areaBottom) return null;
+  const left = Math.min(...xs);
+  const right = Math.max(...xs);
+  const top = Math.min(...ys);
+  const bottom = Math.max(...ys);
+  const floor = area.y + area.height;
+  if (right < area.x || left > area.x + area.width || bottom < area.y || top > floor) return null;
 
-  const above = top - LABEL_GAP * unit - label.height;
-  const below = bottom + LABEL_GAP * unit;
   // An arrow's words stand at its tail.
   const tail = kind === 'arrow' ? lines[0]?.[0] : undefined;
-  const isAbove = tail ? tail.y < (top + bottom) / 2 : below + label.height > areaBottom;
-  const middle = tail ? tail.x : (left + right) / 2;
+  const isAbove = tail ? tail.y < (top + bottom) / 2 : bottom + LABEL_ROOM * unit > floor;
+  const gap = LABEL_GAP * unit;
   return {
-    x: within(middle - label.width / 2, area.x, areaRight - label.width),
-    y: within(isAbove ? above : below, area.y, areaBottom - label.height),
+    at: { x: tail ? tail.x : (left + right) / 2, y: isAbove ? top - gap : bottom + gap },
+    anchor: { x: 0.5, y: isAbove ? 1 : 0 },
   };
 }

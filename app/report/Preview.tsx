@@ -1,0 +1,58 @@
+import { StyleSheet, View } from 'react-native';
+import { Text } from 'react-native-paper';
+import { photoCountLabel } from '../../src/helpers/labels';
+import { damagedNames, MAX_REPORT_PHOTOS } from '../../src/helpers/reportChoices';
+import { useUses24Hours } from '../../src/providers/clock/hooks';
+import type { useReport } from '../../src/providers/report/hooks';
+import type { VisitPhoto } from '../../src/types/report';
+import { Button } from '../components/Buttons';
+import { ProgressLine } from '../components/Dialog';
+import { LoadError, Message } from '../components/Message';
+import { Pages } from './Pages';
+
+interface Props extends Pick<ReturnType<typeof useReport>, 'drawing' | 'progress'> {
+  entries: VisitPhoto[];
+  onLeaveOut: (ids: string[]) => void;
+}
+
+/** The pages, or why there are none. */
+export function Preview({ entries, drawing, progress, onLeaveOut }: Props) {
+  const uses24Hours = useUses24Hours();
+  if (entries.length === 0 || entries.length > MAX_REPORT_PHOTOS) {
+    return (
+      <Message
+        icon="image-multiple-outline"
+        title={entries.length > 0 ? `${entries.length} photos are too many` : 'No photos are chosen'}
+        text={`A report holds 1 to ${MAX_REPORT_PHOTOS} photos. Choose them under Contents.`}
+      />
+    );
+  }
+  if (drawing.isError) return <LoadError error={drawing.error} onRetry={drawing.refetch} />;
+  if (!drawing.data) {
+    return (
+      <View style={styles.waiting}>
+        <Text style={styles.words}>Drawing the pages…</Text>
+        <ProgressLine progress={progress} />
+      </View>
+    );
+  }
+  const { pages, damagedIds } = drawing.data;
+  if (damagedIds.length === 0) return <Pages key={pages[0]?.file} pages={pages} />;
+  const names = damagedNames(entries, damagedIds, uses24Hours);
+  return (
+    <Message
+      icon="image-broken-variant"
+      title={`${photoCountLabel(names.length)} missing or damaged`}
+      text={names.join('\n')}
+    >
+      <Button mode="outlined" onPress={() => onLeaveOut(damagedIds)}>
+        Leave out and go on
+      </Button>
+    </Message>
+  );
+}
+
+const styles = StyleSheet.create({
+  waiting: { flex: 1, justifyContent: 'center', alignSelf: 'center', width: 280 },
+  words: { textAlign: 'center' },
+});

@@ -1,0 +1,31 @@
+import { useQuery } from '@tanstack/react-query';
+import { useEffect, useId, useState } from 'react';
+import { MAX_REPORT_PHOTOS } from '../../helpers/reportChoices';
+import type { Progress } from '../../types/records';
+import { useServices } from '../context';
+import { useRecords } from '../records/queries';
+import { createReport, type Order } from './report';
+import { readVisit } from './visit';
+
+export const useVisit = (customerId: string, day: string) =>
+  useRecords({
+    key: ['visit', customerId, day],
+    topics: [`photosOf ${customerId}`, 'sites', 'pins', 'samples'],
+    read: (records) => readVisit(records, customerId, day),
+  });
+
+/** Draws the pages anew whenever the order changes, and erases them when the screen closes. */
+export function useReport(order: Order) {
+  const services = useServices();
+  const [report] = useState(() => createReport(services, services.pictures.imaging));
+  const [progress, setProgress] = useState<Progress | null>(null);
+  useEffect(() => () => void report.discard(), [report]);
+
+  const { length } = order.entries;
+  const drawing = useQuery({
+    queryKey: ['report', useId(), order],
+    queryFn: ({ signal }) => report.draw(order, setProgress, signal),
+    enabled: length > 0 && length <= MAX_REPORT_PHOTOS,
+  });
+  return { drawing, progress, share: () => report.share(order, drawing.data?.pages ?? []) };
+}

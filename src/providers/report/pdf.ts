@@ -1,0 +1,12 @@
+import { PageSizes, PDFDocument } from '@cantoo/pdf-lib';
+
+/** One A4 page for each JPEG, which goes in as it is. */
+export async function pdfOf(title: string, jpegs: Uint8Array[]) {
+  const document = await PDFDocument.create({ updateMetadata: false });
+  document.setTitle(title);
+  for (const jpeg of jpegs) {
+    const page = document.addPage(PageSizes.A4);
+    page.drawImage(await document.embedJpg(jpeg), page.getSize());
+  }
+  return (await document.save()) as Uint8Array<ArrayBuffer>;
+}
