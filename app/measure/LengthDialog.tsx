@@ -24,7 +24,11 @@ interface Props {
 function Outcome(props: Props & { control: Control<z.input<Fields>, unknown, z.output<Fields>> }) {
   const { ruler, pixels, control } = props;
   const { microns = '', name = '' } = useWatch({ control });
-  const replaced = findDial(useDials(), ruler, calibrationFields.shape.name.safeParse(name).data ?? '');
+  const replaced = findDial(
+    useDials(),
+    ruler,
+    calibrationFields.shape.name.safeParse(name).data ?? '',
+  );
   const perPixel = (lengthField.safeParse(microns).data ?? 0) / pixels;
   return (
     <Text>

@@ -6,11 +6,19 @@ import { TextDialog } from '../components/FormDialog';
 import { tell } from '../components/notices';
 import type { MarkingControls } from './useMarking';
 
-export function MarkActions({ marking, hasScale }: { marking: MarkingControls; hasScale: boolean }) {
+export function MarkActions({
+  marking,
+  hasScale,
+}: {
+  marking: MarkingControls;
+  hasScale: boolean;
+}) {
   const { tool, chosen, start, finish } = marking;
   const [isLabelling, setIsLabelling] = useState(false);
   const startDistance = () =>
-    hasScale ? start('distance') : tell('A distance needs a scale. Tap “Set scale” to give it one.');
+    hasScale
+      ? start('distance')
+      : tell('A distance needs a scale. Tap “Set scale” to give it one.');
 
   return (
     <View style={styles.row}>

@@ -125,6 +125,11 @@ const styles = StyleSheet.create({
     borderColor: MARK_EDGE,
     backgroundColor: MARK_COLOUR,
   },
-  label: { paddingHorizontal: 6, paddingVertical: 2, borderRadius: 4, backgroundColor: STAGE.label },
+  label: {
+    paddingHorizontal: 6,
+    paddingVertical: 2,
+    borderRadius: 4,
+    backgroundColor: STAGE.label,
+  },
   words: { color: STAGE.text, fontSize: 13 },
 });

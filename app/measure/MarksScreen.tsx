@@ -30,7 +30,8 @@ function Sheet({ photo, frame, marking }: { photo: Photo; frame: Size; marking: 
   const { tool, firstPoint, chosen, marks } = marking;
   const views = useSharedValue([WHOLE_PICTURE]);
   const drag = useSharedValue<Drag | null>(null);
-  const perDp = () => 1 / placementOf(views.get()[0] ?? WHOLE_PICTURE, layoutOf(photo, frame)).scale;
+  const perDp = () =>
+    1 / placementOf(views.get()[0] ?? WHOLE_PICTURE, layoutOf(photo, frame)).scale;
   const points = chosen?.points.slice(0, 2) ?? (firstPoint ? [firstPoint] : []);
 
   return (

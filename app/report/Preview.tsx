@@ -22,7 +22,9 @@ export function Preview({ entries, drawing, progress, onLeaveOut }: Props) {
     return (
       <Message
         icon="image-multiple-outline"
-        title={entries.length > 0 ? `${entries.length} photos are too many` : 'No photos are chosen'}
+        title={
+          entries.length > 0 ? `${entries.length} photos are too many` : 'No photos are chosen'
+        }
         text={`A report holds 1 to ${MAX_REPORT_PHOTOS} photos. Choose them under Contents.`}
       />
     );

@@ -47,7 +47,11 @@ function Composing(props: { customer: Customer; day: string; visit: VisitPhoto[]
 
   const actions = (
     <View style={styles.actions}>
-      <Button icon="image-multiple-outline" style={styles.half} onPress={() => setAsking('contents')}>
+      <Button
+        icon="image-multiple-outline"
+        style={styles.half}
+        onPress={() => setAsking('contents')}
+      >
         Contents
       </Button>
       <Button icon="text" style={styles.half} onPress={() => setAsking('message')}>
@@ -134,7 +138,13 @@ export function ReportScreen({ navigation, route }: RootProps<'Report'>) {
 }
 
 const styles = StyleSheet.create({
-  actions: { flexDirection: 'row', flexWrap: 'wrap', gap: 4, paddingHorizontal: 12, paddingBottom: 12 },
+  actions: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    gap: 4,
+    paddingHorizontal: 12,
+    paddingBottom: 12,
+  },
   half: { flexGrow: 1 },
   whole: { width: '100%' },
 });

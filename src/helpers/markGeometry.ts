@@ -47,7 +47,8 @@ export function markLines(kind: MarkKind, ends: PointPair, placement: Placement,
     const wing = (side: number) => stepFrom(to, angle + side * WING_ANGLE, -WING * unit);
     lines.push([from, to], [to, wing(1)], [to, wing(-1)]);
   } else {
-    const tip = (end: Point, side: number) => stepFrom(end, angle + Math.PI / 2, side * TICK * unit);
+    const tip = (end: Point, side: number) =>
+      stepFrom(end, angle + Math.PI / 2, side * TICK * unit);
     lines.push([from, to], [tip(from, 1), tip(from, -1)], [tip(to, 1), tip(to, -1)]);
   }
   return lines;

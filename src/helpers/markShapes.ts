@@ -28,7 +28,10 @@ const dot = (centre: Point, unit: number): Shape[] => [
 
 /** A generous guess, which is enough to keep labels apart. */
 const roomOf = (label: LabelShape): Rect =>
-  plateOf(label, { width: codePointCount(label.text) * label.size * 0.56, height: label.size * 1.4 });
+  plateOf(label, {
+    width: codePointCount(label.text) * label.size * 0.56,
+    height: label.size * 1.4,
+  });
 
 const overlap = (a: Rect, b: Rect) =>
   a.x < b.x + b.width && b.x < a.x + a.width && a.y < b.y + b.height && b.y < a.y + a.height;

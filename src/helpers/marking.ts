@@ -24,7 +24,11 @@ const withChosen = (chosen: Mark): Step => markProblem(chosen) ?? { ...NOT_MARKI
 
 function pixelsFromLine(pixel: Point, [from, to]: PointPair): number {
   const [x, y] = [to.x - from.x, to.y - from.y];
-  const part = within(((pixel.x - from.x) * x + (pixel.y - from.y) * y) / (x * x + y * y || 1), 0, 1);
+  const part = within(
+    ((pixel.x - from.x) * x + (pixel.y - from.y) * y) / (x * x + y * y || 1),
+    0,
+    1,
+  );
   return pixelsBetween(pixel, { x: from.x + part * x, y: from.y + part * y });
 }
 
@@ -61,12 +65,14 @@ export function tapped(state: Marking, { pixel, perDp, photo, marks, id }: Tap):
   const { tool, firstPoint, chosen } = state;
   if (tool && !isOnPhoto(pixel, photo)) return state;
   if (tool === 'arrow') {
-    const inwards = (at: number, side: number) => at + (at < side / 2 ? 1 : -1) * ARROW_LENGTH * perDp;
+    const inwards = (at: number, side: number) =>
+      at + (at < side / 2 ? 1 : -1) * ARROW_LENGTH * perDp;
     const tail = { x: inwards(pixel.x, photo.width), y: inwards(pixel.y, photo.height) };
     return withChosen({ id, kind: tool, points: [onPhoto(tail, photo), pixel], label: '' });
   }
   if (tool && !firstPoint) return { ...state, firstPoint: pixel };
-  if (tool && firstPoint) return withChosen({ id, kind: tool, points: [firstPoint, pixel], label: '' });
+  if (tool && firstPoint)
+    return withChosen({ id, kind: tool, points: [firstPoint, pixel], label: '' });
   if (chosen?.kind === 'count') {
     // A tap that just misses the box must not end the count.
     const [from, to] = chosen.points;
@@ -87,9 +93,12 @@ export function dragged(state: Marking, index: number, pixel: Point): Step {
 
 export function markingHint({ tool, firstPoint, chosen }: Marking): string {
   if (tool === 'arrow') return 'Tap what the arrow should point at.';
-  if (tool === 'distance') return firstPoint ? 'Tap the other end.' : 'Tap one end of the distance.';
-  if (tool) return firstPoint ? 'Tap the opposite corner.' : 'Tap one corner of the box to count in.';
-  if (chosen?.kind === 'count') return 'Tap each thing in the box. Tap a dot again to take it away.';
+  if (tool === 'distance')
+    return firstPoint ? 'Tap the other end.' : 'Tap one end of the distance.';
+  if (tool)
+    return firstPoint ? 'Tap the opposite corner.' : 'Tap one corner of the box to count in.';
+  if (chosen?.kind === 'count')
+    return 'Tap each thing in the box. Tap a dot again to take it away.';
   if (chosen) return 'Drag a ring to move its point. Pinch to look closer.';
   return 'Add a mark, or tap one to change it.';
 }

@@ -78,6 +78,9 @@ export function reportPages(content: ReportContent, typeset: Typeset): Scene[] {
   return flow(blocks, footTop - 30).map((shapes, index, { length }) => ({
     ...PAGE,
     ground: '#FFFFFF',
-    shapes: [...shapes, ...foot(content, typeset, `Page ${index + 1} of ${length}`).shapesAt(footTop)],
+    shapes: [
+      ...shapes,
+      ...foot(content, typeset, `Page ${index + 1} of ${length}`).shapesAt(footTop),
+    ],
   }));
 }

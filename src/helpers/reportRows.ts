@@ -28,7 +28,8 @@ const inTwos = <Item>(items: Item[]): Item[][] =>
 export function reportRows({ entries, marks }: ReportContent, typeset: Typeset): Block[] {
   const marked = (photo: Photo) => ({ photo, marks: marks[photo.id] ?? [] });
   const title = (text: string, column?: Column) => textBlock(typeset, { ...TITLE, text }, column);
-  const caption = (text: string, column: Column) => textBlock(typeset, { ...CAPTION, text }, column);
+  const caption = (text: string, column: Column) =>
+    textBlock(typeset, { ...CAPTION, text }, column);
 
   /** Line by line, so that any number of them can run on to the next page. */
   function figureLines(cells: [Photo, Column][]): Block[] {

@@ -42,7 +42,9 @@ export function createReport({ records, files, sharing, newId }: Store, imaging:
       content.entries.push({ ...entry, lineUp });
     }
     // A sample's marks belong to someone else's record.
-    const marked = photosOf(entries).filter((photo) => withMarks && photo.customerId === customerId);
+    const marked = photosOf(entries).filter(
+      (photo) => withMarks && photo.customerId === customerId,
+    );
     for (const { id } of marked) content.marks[id] = await records.marks.of(id);
     return content;
   }
