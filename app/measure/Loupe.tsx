@@ -7,6 +7,7 @@ import Animated, {
 } from 'react-native-reanimated';
 import { layoutOf, within } from '../../src/helpers/paneViews';
 import { centreOf, pinned, toFrame } from '../../src/helpers/placement';
+import { ORIGIN } from '../../src/helpers/rects';
 import type { Placement, Size } from '../../src/types/geometry';
 import type { Drag } from '../../src/types/measuring';
 import type { PhotoFiles } from '../../src/types/records';
@@ -31,12 +32,12 @@ export function Loupe(props: LoupeProps & { drag: SharedValue<Drag | null> }) {
   const { photo, frame, placement, drag } = props;
   const enlarged = useDerivedValue(() => {
     const shown = placement.get();
-    const pixel = drag.get()?.pixel ?? { x: 0, y: 0 };
+    const pixel = drag.get()?.pixel ?? ORIGIN;
     return pinned({ ...shown, scale: shown.scale * MAGNIFICATION }, pixel, centreOf(WINDOW));
   });
   const style = useAnimatedStyle(() => {
     const held = drag.get();
-    const { x, y } = toFrame(held?.pixel ?? { x: 0, y: 0 }, placement.get());
+    const { x, y } = toFrame(held?.pixel ?? ORIGIN, placement.get());
     const aside = y > REACH + SIDE / 2 ? 0 : x < frame.width / 2 ? REACH : -REACH;
     return {
       opacity: held ? 1 : 0,

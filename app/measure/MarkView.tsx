@@ -17,6 +17,7 @@ import {
 import { countedDots } from '../../src/helpers/marks';
 import { within } from '../../src/helpers/paneViews';
 import { toFrame } from '../../src/helpers/placement';
+import { ORIGIN } from '../../src/helpers/rects';
 import type { Placement, Point, PointPair, Size } from '../../src/types/geometry';
 import type { Drag, Mark } from '../../src/types/measuring';
 import { useSize } from '../components/useSize';
@@ -25,11 +26,10 @@ import { BAR_FONT_SCALE, STAGE } from '../theme';
 // Only transforms change, so that a pinch or a drag needs neither React nor a layout.
 
 const LINE = { width: 100, height: 4 };
-const NOWHERE = { x: 0, y: 0 };
 
 function Line({ lines, index }: { lines: DerivedValue<PointPair[]>; index: number }) {
   const style = useAnimatedStyle(() => {
-    const [from, to] = lines.get()[index] ?? [NOWHERE, NOWHERE];
+    const [from, to] = lines.get()[index] ?? [ORIGIN, ORIGIN];
     return {
       transform: [
         { translateX: (from.x + to.x - LINE.width) / 2 },
@@ -74,8 +74,8 @@ export function MarkView({ mark, words, frame, placement, drag }: Props) {
     return markLines(kind, ends, placement.get(), 1);
   });
   const labelStyle = useAnimatedStyle(() => {
-    const spot = labelSpot(kind, lines.get(), { ...NOWHERE, ...frame }, 1);
-    const { at, anchor } = spot ?? { at: NOWHERE, anchor: NOWHERE };
+    const spot = labelSpot(kind, lines.get(), { ...ORIGIN, ...frame }, 1);
+    const { at, anchor } = spot ?? { at: ORIGIN, anchor: ORIGIN };
     const { width, height } = label ?? frame;
     return {
       // During a drag the figure would be the old one.

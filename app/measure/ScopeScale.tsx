@@ -5,6 +5,7 @@ import { Text } from 'react-native-paper';
 import { useDerivedValue } from 'react-native-reanimated';
 import { sizeLabel } from '../../src/helpers/labels';
 import { upright } from '../../src/helpers/placement';
+import { ORIGIN } from '../../src/helpers/rects';
 import {
   useCalibrating,
   useDialInUse,
@@ -26,7 +27,7 @@ import { ScaleBar } from './ScaleBar';
 
 function LiveBar({ dial, picture }: { dial: DialSetting; picture: Size }) {
   const scale = (picture.width / dial.width) * (useZoomTenths() / 10);
-  const placement = useDerivedValue(() => upright({ x: 0, y: 0 }, scale));
+  const placement = useDerivedValue(() => upright(ORIGIN, scale));
   const photo = { micronsPerPixel: dial.micronsPerPixel, scaleName: dial.name };
   return <ScaleBar photo={photo} placement={placement} style={null} />;
 }

@@ -1,8 +1,9 @@
 import { StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
+import { useStore } from 'zustand';
 import { photoCountLabel } from '../../src/helpers/labels';
 import { damagedNames, MAX_REPORT_PHOTOS } from '../../src/helpers/reportChoices';
-import { useUses24Hours } from '../../src/providers/clock/hooks';
+import { useServices } from '../../src/providers/context';
 import type { useReport } from '../../src/providers/report/hooks';
 import type { VisitPhoto } from '../../src/types/report';
 import { Button } from '../components/Buttons';
@@ -17,7 +18,7 @@ interface Props extends Pick<ReturnType<typeof useReport>, 'drawing' | 'progress
 
 /** The pages, or why there are none. */
 export function Preview({ entries, drawing, progress, onLeaveOut }: Props) {
-  const uses24Hours = useUses24Hours();
+  const uses24Hours = useStore(useServices().uses24Hours);
   if (entries.length === 0 || entries.length > MAX_REPORT_PHOTOS) {
     return (
       <Message

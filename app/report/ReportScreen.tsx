@@ -39,10 +39,10 @@ function Composing(props: { customer: Customer; day: string; visit: VisitPhoto[]
     customerName: customer.name,
     ...{ practiceName, day, message, entries, withMarks },
   });
-  const sharing = useAction((_message: string) => share());
+  const sharing = useAction(() => share().then(() => message));
 
   const [leaving, setLeaving] = useState<NavigationAction | null>(null);
-  const isUnsent = message !== '' && !(sharing.isSuccess && sharing.variables === message);
+  const isUnsent = message !== '' && message !== sharing.data;
   usePreventRemove(isUnsent, ({ data }) => setLeaving(data.action));
 
   const actions = (
@@ -63,7 +63,7 @@ function Composing(props: { customer: Customer; day: string; visit: VisitPhoto[]
         style={styles.whole}
         loading={sharing.isPending}
         disabled={!report.drawing.data?.pages.length || sharing.isPending}
-        onPress={() => sharing.mutate(message)}
+        onPress={() => sharing.mutate()}
       >
         Share report
       </Button>
@@ -117,7 +117,7 @@ function Composing(props: { customer: Customer; day: string; visit: VisitPhoto[]
 
 export function ReportScreen({ navigation, route }: RootProps<'Report'>) {
   const { customerId, day } = route.params;
-  const customer = useCustomer(customerId);
+  const customer = useCustomer(customerId).data;
   const visit = useVisit(customerId, day);
   return (
     <StageScreen>

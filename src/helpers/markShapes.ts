@@ -6,6 +6,7 @@ import { scaleBar } from './lengths';
 import { DOT_RADIUS, labelSpot, MARK_COLOUR, MARK_EDGE, markLines } from './markGeometry';
 import { countedDots, markLabel } from './marks';
 import { toFrame } from './placement';
+import { overlap } from './rects';
 import { plateOf } from './scenes';
 import { codePointCount } from './text';
 
@@ -32,9 +33,6 @@ const roomOf = (label: LabelShape): Rect =>
     width: codePointCount(label.text) * label.size * 0.56,
     height: label.size * 1.4,
   });
-
-const overlap = (a: Rect, b: Rect) =>
-  a.x < b.x + b.width && b.x < a.x + a.width && a.y < b.y + b.height && b.y < a.y + a.height;
 
 /** The nearest free place above or below its own. */
 function clearOf(taken: Rect[], label: LabelShape): LabelShape {

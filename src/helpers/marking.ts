@@ -4,6 +4,7 @@ import { markLines, onPhoto } from './markGeometry';
 import { countedDots, isInBox, markProblem } from './marks';
 import { within } from './paneViews';
 import { upright } from './placement';
+import { ORIGIN } from './rects';
 import { pixelsBetween } from './scale';
 
 export const MAX_DOTS = 500;
@@ -18,7 +19,7 @@ const ARROW_LENGTH = 44;
 type Step = Marking | string;
 
 export const isOnPhoto = (pixel: Point, { width, height }: Size): boolean =>
-  isInBox(pixel, { x: 0, y: 0 }, { x: width, y: height });
+  isInBox(pixel, ORIGIN, { x: width, y: height });
 
 const withChosen = (chosen: Mark): Step => markProblem(chosen) ?? { ...NOT_MARKING, chosen };
 
@@ -33,7 +34,7 @@ function pixelsFromLine(pixel: Point, [from, to]: PointPair): number {
 }
 
 function pixelsFromMark(pixel: Point, { kind, points: [from, to] }: Mark): number {
-  const lines = markLines(kind, [from, to], upright({ x: 0, y: 0 }, 1), 0);
+  const lines = markLines(kind, [from, to], upright(ORIGIN, 1), 0);
   return Math.min(...lines.map((line) => pixelsFromLine(pixel, line)));
 }
 

@@ -30,7 +30,6 @@ export function createCalibration(store: Store, microscope: Microscope) {
       calibrations.load().catch(() => {});
     }
   });
-  void calibrations.load().catch(() => {});
 
   return {
     steps,

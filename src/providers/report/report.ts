@@ -19,6 +19,8 @@ export interface Order extends ReportHead {
   withMarks: boolean;
 }
 
+type Needs = Pick<Store, 'records' | 'files' | 'sharing' | 'newId'>;
+
 /** There are no pages while any photo is damaged. */
 interface Drawn {
   pages: ReportPage[];
@@ -29,7 +31,7 @@ interface Drawn {
  * One report in the making. Its pages are drawn once, for the preview and the PDF alike. They wait
  * among the unfinished pictures, so that the next start erases any that a crash leaves.
  */
-export function createReport({ records, files, sharing, newId }: Store, imaging: Imaging) {
+export function createReport({ records, files, sharing, newId }: Needs, imaging: Imaging) {
   const queue = pLimit(1);
   const written: string[] = [];
   const discard = () => Promise.allSettled(written.splice(0).map((path) => files.remove(path)));
