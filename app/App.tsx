@@ -1,9 +1,11 @@
 import { NavigationContainer } from '@react-navigation/native';
+import type { PropsWithChildren } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { KeyboardAvoidingView, StatusBar, StyleSheet, useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { useServices } from '../src/providers/context';
 import { ServicesProvider } from '../src/providers/ServicesProvider';
 import { TapShield } from './components/TapShield';
 import { FaultScreen } from './FaultScreen';
@@ -12,6 +14,16 @@ import { THEMES } from './theme';
 import { UpgradeScreen } from './UpgradeScreen';
 
 const NO_TITLE = { enabled: false };
+
+/** Inside the services, since only the settings tell whether a report may be sent. */
+function ReportingBoundary({ children }: PropsWithChildren) {
+  const { crashReports } = useServices();
+  return (
+    <ErrorBoundary FallbackComponent={FaultScreen} onError={crashReports.report}>
+      {children}
+    </ErrorBoundary>
+  );
+}
 
 export function App() {
   const isDark = useColorScheme() === 'dark';
@@ -27,9 +39,11 @@ export function App() {
           <KeyboardAvoidingView behavior="padding" style={styles.fill}>
             <ErrorBoundary FallbackComponent={FaultScreen}>
               <ServicesProvider waiting={<UpgradeScreen />}>
-                <NavigationContainer theme={theme.navigation} documentTitle={NO_TITLE}>
-                  <RootStack />
-                </NavigationContainer>
+                <ReportingBoundary>
+                  <NavigationContainer theme={theme.navigation} documentTitle={NO_TITLE}>
+                    <RootStack />
+                  </NavigationContainer>
+                </ReportingBoundary>
               </ServicesProvider>
             </ErrorBoundary>
           </KeyboardAvoidingView>

@@ -1,25 +1,25 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { ActivityIndicator, Text } from 'react-native-paper';
-import { bannerFor } from '../../src/helpers/banner';
-import { activeDevice } from '../../src/helpers/microscopeState';
+import { bannerFor, troubleOf } from '../../src/helpers/banner';
 import { useServices } from '../../src/providers/context';
 import { useMicroscope } from '../../src/providers/microscope/hooks';
 import { Button } from '../components/Buttons';
 import { Message } from '../components/Message';
 import { STAGE } from '../theme';
 
-const PRIVACY_HELP = 'Check that the camera and microphone privacy switches allow access.';
+const ICONS = {
+  disconnected: 'usb',
+  permissionNeeded: 'lock-outline',
+  connected: 'usb',
+  error: 'video-off-outline',
+};
 
-function OtgPrompt() {
+function Rescan() {
   const { microscope } = useServices();
   const [hasRetried, setHasRetried] = useState(false);
   return (
-    <Message
-      icon="usb"
-      title="Connect the microscope with an OTG adapter"
-      text={`Some phones need their OTG switch turned on in the system settings. ${PRIVACY_HELP}`}
-    >
+    <>
       <Button
         mode="outlined"
         onPress={() => {
@@ -30,22 +30,22 @@ function OtgPrompt() {
         Retry
       </Button>
       {hasRetried && <Text role="alert">No microscope found yet.</Text>}
-    </Message>
+    </>
   );
 }
 
 function Explanation() {
-  const { status } = useMicroscope(bannerFor);
-  const hasDevice = useMicroscope((state) => activeDevice(state) !== undefined);
+  const status = useMicroscope((state) => bannerFor(state).status);
+  const trouble = useMicroscope(troubleOf);
   const isStarting = useMicroscope(({ stream }) => stream !== 'idle');
-  if (!hasDevice) return <OtgPrompt />;
-  if (status === 'permissionNeeded') {
-    return <Message icon="lock-outline" title="Waiting for access" text={PRIVACY_HELP} />;
+  if (!trouble) {
+    return isStarting && <ActivityIndicator aria-label="Waiting for the picture" size="large" />;
   }
-  if (status === 'error') {
-    return <Message icon="video-off-outline" title="No picture" text={PRIVACY_HELP} />;
-  }
-  return isStarting && <ActivityIndicator aria-label="Waiting for the picture" size="large" />;
+  return (
+    <Message icon={ICONS[status]} title={trouble.headline} text={trouble.advice}>
+      {status === 'disconnected' && <Rescan />}
+    </Message>
+  );
 }
 
 /** Covers the preview while it has no real frame. */

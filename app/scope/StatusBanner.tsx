@@ -6,6 +6,8 @@ import { useMicroscope } from '../../src/providers/microscope/hooks';
 import { Button } from '../components/Buttons';
 import { BAR_FONT_SCALE } from '../theme';
 
+const ACTION_LABELS = { grant: 'Grant', openSettings: 'Open settings', retry: 'Retry' };
+
 export function StatusBanner() {
   const { microscope } = useServices();
   const { status, title, detail, action } = useMicroscope(bannerFor);
@@ -40,8 +42,8 @@ export function StatusBanner() {
         )}
       </View>
       {action && (
-        <Button mode="contained" onPress={action === 'Retry' ? microscope.retry : microscope.grant}>
-          {action}
+        <Button mode="contained" onPress={microscope[action]}>
+          {ACTION_LABELS[action]}
         </Button>
       )}
     </View>

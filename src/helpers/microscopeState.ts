@@ -1,19 +1,32 @@
-import type { MicroscopeAction, MicroscopeState, Mode, UsbDevice } from '../types/microscope';
-import { chooseMode, fallbackMode } from './modes';
+import type { Size } from '../types/geometry';
+import type { MicroscopeAction, MicroscopeState, UsbDevice } from '../types/microscope';
+import {
+  activeDevice,
+  activeMode,
+  pickSize,
+  recallSetup,
+  rememberSetup,
+  tryNextMode,
+} from './microscopeSetups';
+import { isSameMode } from './modes';
+
+export { activeDevice, activeMode };
 
 const NO_DEVICE = {
   access: 'checking',
   modes: null,
   fallback: null,
-  retries: 0,
+  failedModes: [],
+  flipsQuirks: false,
   fault: null,
-} as const;
+} satisfies Partial<MicroscopeState>;
 
 export const INITIAL_MICROSCOPE_STATE: MicroscopeState = {
   ...NO_DEVICE,
   devices: [],
   wasUnplugged: false,
   preferredSize: null,
+  workingSetups: {},
   isScopeShown: false,
   isForeground: false,
   hasSurface: false,
@@ -22,18 +35,8 @@ export const INITIAL_MICROSCOPE_STATE: MicroscopeState = {
   round: 0,
 };
 
-export const activeDevice = (state: MicroscopeState): UsbDevice | undefined =>
-  state.devices.find((device) => device.isVideo);
-
-export const activeMode = (state: MicroscopeState): Mode | null =>
-  state.modes && (state.fallback ?? chooseMode(state.modes, state.preferredSize));
-
 export const wantsStream = (state: MicroscopeState): boolean =>
   state.isScopeShown && state.isForeground && state.hasSurface;
-
-/** The platform's bandwidth quirk helps YUYV and can harm MJPEG. Each Retry tries the opposite. */
-export const wantsQuirks = (state: MicroscopeState): boolean =>
-  (activeMode(state)?.format === 'YUYV') !== (state.retries % 2 === 1);
 
 function nextRound(state: MicroscopeState, changes: Partial<MicroscopeState>): MicroscopeState {
   const next = { ...state, ...changes, isFrozen: false, round: state.round + 1 };
@@ -52,12 +55,11 @@ function withVisibility(state: MicroscopeState, changes: Partial<MicroscopeState
   return wantsStream(next) === wantsStream(state) ? next : nextRound(next, {});
 }
 
-function withNoFirstFrame(state: MicroscopeState): MicroscopeState {
-  const mode = activeMode(state);
-  // Retries go through both kinds of fallback with both quirk settings.
-  const formatFirst = state.retries % 4 === 1 || state.retries % 4 === 2;
-  const fallback = mode && !state.fallback && fallbackMode(state.modes ?? [], mode, formatFirst);
-  return nextRound(state, fallback ? { fallback } : { fault: 'noFirstFrame' });
+/** The mode that is running goes on, frozen or not. */
+function withSize(state: MicroscopeState, size: Size | null): MicroscopeState {
+  const next = { ...state, ...pickSize(state, size) };
+  if (state.fault || !isSameMode(activeMode(next), activeMode(state))) return nextRound(next, {});
+  return next.stream === 'live' ? { ...next, ...rememberSetup(next) } : next;
 }
 
 export function reduceMicroscope(
@@ -88,22 +90,26 @@ export function reduceMicroscope(
     case 'foreground':
       return withVisibility(state, { isForeground: action.isForeground });
     case 'sizePicked':
-      return nextRound(state, { preferredSize: action.size, fallback: null, fault: null });
+      return withSize(state, action.size);
     case 'retried':
       if (!state.fault) return state;
       return nextRound(state, {
         fault: null,
-        fallback: state.fault === 'noFirstFrame' ? null : state.fallback,
-        retries: state.retries + 1,
+        failedModes: [],
+        // Every mode has failed one way, so they are tried the other way.
+        flipsQuirks: state.flipsQuirks !== (state.fault === 'noFirstFrame'),
       });
     case 'frozen':
       return { ...state, isFrozen: action.isFrozen && state.stream === 'live' };
-    case 'opened':
-      return { ...state, modes: action.modes };
+    case 'opened': {
+      const next = { ...state, modes: action.modes };
+      return state.modes ? next : { ...next, ...recallSetup(next) };
+    }
     case 'progressed':
-      return { ...state, stream: action.stream };
+      if (action.stream !== 'live') return { ...state, stream: action.stream };
+      return { ...state, ...rememberSetup(state), stream: 'live', failedModes: [] };
     case 'failed':
-      if (action.fault === 'noFirstFrame') return withNoFirstFrame(state);
+      if (action.fault === 'noFirstFrame') return nextRound(state, tryNextMode(state));
       return nextRound(state, { fault: action.fault });
   }
 }

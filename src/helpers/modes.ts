@@ -11,8 +11,11 @@ const isMjpeg = (mode: Mode) => Number(mode.format === 'MJPEG');
 /** An unknown rate counts as fast enough. */
 const rate = (mode: Mode) => mode.fps || MIN_DEFAULT_FPS;
 
-export const isSameSize = (a: Size, b: Size): boolean =>
-  a.width === b.width && a.height === b.height;
+export const isSameSize = (a: Size | null, b: Size | null): boolean =>
+  a?.width === b?.width && a?.height === b?.height;
+
+export const isSameMode = (a: Mode | null, b: Mode | null): boolean =>
+  isSameSize(a, b) && a?.format === b?.format && a?.fps === b?.fps;
 
 function bestOfEachSize(modes: Mode[]): Mode[] {
   return [...modes]
@@ -40,19 +43,26 @@ function defaultMode(rows: Mode[]): Mode {
 
 export function chooseMode(listed: Mode[], preferred: Size | null): Mode {
   const rows = pickerModes(listed);
-  return rows.find((mode) => preferred && isSameSize(mode, preferred)) ?? defaultMode(rows);
+  return rows.find((mode) => isSameSize(mode, preferred)) ?? defaultMode(rows);
 }
 
-/** What to try after a mode gave no picture: too little bandwidth, or a format that fails. */
-export function fallbackMode(listed: Mode[], failed: Mode, formatFirst: boolean): Mode | null {
-  const bestOf = (modes: Mode[]) => (modes.length > 0 ? chooseMode(modes, null) : null);
-  const noLarger = listed.filter((mode) => pixels(mode) > 0 && pixels(mode) <= pixels(failed));
-  const smaller = noLarger.filter((mode) => pixels(mode) < pixels(failed));
-  const muchSmaller = bestOf(
-    smaller.filter(
-      (mode) => pixels(mode) <= pixels(failed) / 2 && shortSide(mode) >= MIN_SHORT_SIDE,
-    ),
+const bestOf = (modes: Mode[]) => (modes.length > 0 ? [chooseMode(modes, null)] : []);
+
+/** What to try, in order, after a mode gave no picture: for bandwidth, then for its format. */
+export function fallbackModes(listed: Mode[], failed: Mode): Mode[] {
+  const usable = listed.filter((mode) => pixels(mode) > 0);
+  const others = usable.filter((mode) => mode.format !== failed.format);
+  const smaller = usable.filter(
+    (mode) => mode.format === failed.format && pixels(mode) < pixels(failed),
   );
-  const otherFormat = bestOf(noLarger.filter((mode) => mode.format !== failed.format));
-  return (formatFirst ? otherFormat : muchSmaller) ?? muchSmaller ?? otherFormat ?? bestOf(smaller);
+  const sharp = smaller.filter((mode) => shortSide(mode) >= MIN_SHORT_SIDE);
+  const muchSmaller = sharp.filter((mode) => pixels(mode) <= pixels(failed) / 2);
+  const noLarger = others.filter((mode) => pixels(mode) <= pixels(failed));
+  const otherFormat = bestOf(noLarger.length > 0 ? noLarger : others);
+  // A picture too small to save unenlarged is the last resort.
+  if (sharp.length === 0) return [...otherFormat, ...bestOf(smaller)];
+  return [...bestOf(muchSmaller.length > 0 ? muchSmaller : sharp), ...otherFormat];
 }
+
+export const hasSmallerSize = (listed: Mode[], than: Size[]): boolean =>
+  pickerModes(listed).some((mode) => than.every((size) => pixels(mode) < pixels(size)));

@@ -1,7 +1,8 @@
 import type { MicroscopeState, StreamFault } from '../types/microscope';
 import { activeMode } from './microscopeState';
 
-const OPEN_LIMIT_MS = 10_000;
+/** The library asks for every control's limits, and waits 1.5 s for each missing answer. */
+const OPEN_LIMIT_MS = 30_000;
 const FIRST_FRAME_LIMIT_MS = 5_000;
 const STALL_LIMIT_MS = 3_000;
 const MIN_MISSED_FRAMES = 6;

@@ -17,6 +17,8 @@ export type Refusal = 'denied' | 'cameraBlocked' | 'android10';
 export type StreamFault = 'openFailed' | 'noFirstFrame' | 'stalled';
 export type MicroscopeStatus = 'disconnected' | 'permissionNeeded' | 'connected' | 'error';
 
+export type WorkingSetups = Record<string, { mode: Mode; withQuirks: boolean }>;
+
 export interface MicroscopeState {
   /** In the order of attachment. */
   devices: UsbDevice[];
@@ -27,7 +29,11 @@ export interface MicroscopeState {
   preferredSize: Size | null;
   /** Replaces the chosen mode after that one gave no picture. */
   fallback: Mode | null;
-  retries: number;
+  /** Those that gave no picture since the last one that did. */
+  failedModes: Mode[];
+  /** Whether to open with the opposite of the quirks that suit the format. */
+  flipsQuirks: boolean;
+  workingSetups: WorkingSetups;
   fault: StreamFault | null;
   isScopeShown: boolean;
   isForeground: boolean;
@@ -98,7 +104,7 @@ export interface Banner {
   status: MicroscopeStatus;
   title: string;
   detail: string | null;
-  action: 'Grant' | 'Open settings' | 'Retry' | null;
+  action: 'grant' | 'openSettings' | 'retry' | null;
 }
 
 export interface ButtonState {

@@ -1,6 +1,7 @@
 import pLimit from 'p-limit';
 import type { StoreApi } from 'zustand/vanilla';
-import { activeDevice, activeMode, wantsQuirks, wantsStream } from '../../helpers/microscopeState';
+import { activeDevice, activeMode, wantsQuirks } from '../../helpers/microscopeSetups';
+import { wantsStream } from '../../helpers/microscopeState';
 import { isSameSize } from '../../helpers/modes';
 import type { MicroscopeAction, MicroscopeDriver, MicroscopeState } from '../../types/microscope';
 

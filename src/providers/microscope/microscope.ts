@@ -5,12 +5,14 @@ import {
   INITIAL_MICROSCOPE_STATE,
   reduceMicroscope,
 } from '../../helpers/microscopeState';
+import { isSameSize } from '../../helpers/modes';
 import type { Size } from '../../types/geometry';
 import type { DriverEvent, MicroscopeAction, MicroscopeDriver } from '../../types/microscope';
 import type { CrashReports } from '../crashReports/crashReports';
 import type { Settings } from '../settings/settings';
 import { createAccess } from './access';
 import { driveCamera } from './camera';
+import { rememberMicroscope, reportFaults } from './observers';
 import { watchStream } from './watchdog';
 
 interface Needs {
@@ -20,10 +22,11 @@ interface Needs {
   now: () => number;
 }
 
-export function createMicroscope({ driver, settings, now }: Needs) {
+export function createMicroscope({ driver, settings, crashReports, now }: Needs) {
   const store = createStore(() => ({
     ...INITIAL_MICROSCOPE_STATE,
     preferredSize: settings.store.getState().resolution,
+    workingSetups: settings.store.getState().workingSetups,
   }));
   const dispatch = (action: MicroscopeAction) =>
     store.setState((state) => reduceMicroscope(state, action), true);
@@ -68,8 +71,10 @@ export function createMicroscope({ driver, settings, now }: Needs) {
 
   driveCamera(driver, store, dispatch);
   watchStream(driver, store, dispatch);
+  rememberMicroscope(store, settings);
+  reportFaults(store, crashReports);
   settings.store.subscribe((values, previous) => {
-    if (values.resolution !== previous.resolution) {
+    if (!isSameSize(values.resolution, previous.resolution)) {
       dispatch({ type: 'sizePicked', size: values.resolution });
     }
   });
@@ -88,18 +93,22 @@ export function createMicroscope({ driver, settings, now }: Needs) {
       if (isForeground) connect({ mayPrompt: false });
     },
 
-    grant() {
-      if (store.getState().access === 'cameraBlocked') void driver.openSystemSettings();
-      else connect({ mayPrompt: true });
-    },
+    grant: () => connect({ mayPrompt: true }),
+    openSettings: () => void driver.openSystemSettings(),
 
     retry() {
       dispatch({ type: 'retried' });
       connect({ mayPrompt: true });
     },
 
-    pickSize: ({ width, height }: Size) =>
-      settings.updatePractice({ resolution: { width, height } }),
+    /** null is Automatic. */
+    pickSize(picked: Size | null) {
+      const size = picked && { width: picked.width, height: picked.height };
+      // The setting does not change when a size that gave no picture is picked again.
+      if (isSameSize(size, settings.store.getState().resolution))
+        dispatch({ type: 'sizePicked', size });
+      else settings.updatePractice({ resolution: size });
+    },
 
     onPress(listener: () => void) {
       pressListeners.add(listener);

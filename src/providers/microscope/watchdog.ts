@@ -12,8 +12,9 @@ export function watchStream(
 ) {
   let timer: ReturnType<typeof setInterval> | undefined;
 
-  store.subscribe(({ round, stream }, previous) => {
-    if (round === previous.round && stream === previous.stream) return;
+  store.subscribe(({ round, stream, modes }, previous) => {
+    // A round can open the camera twice, and each opening has the whole limit.
+    if (round === previous.round && stream === previous.stream && modes === previous.modes) return;
     clearInterval(timer);
     if (stream === 'idle') return;
 

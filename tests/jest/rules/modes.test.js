@@ -1,5 +1,5 @@
 import * as fc from 'fast-check';
-import { chooseMode, fallbackMode, pickerModes } from '../../../src/helpers/modes';
+import { chooseMode, fallbackModes, pickerModes } from '../../../src/helpers/modes';
 import { holds } from '../support/property';
 
 const parse = (list) =>
@@ -63,18 +63,17 @@ test('the remembered size is used only when the device offers it', () => {
 });
 
 test.each([
-  ['M1920x1080@30 M1600x1200@30 M1280x720@30 Y1920x1080@5', false, 'M1280x720@30'],
-  ['M1920x1080@30 M1280x720@30 Y1920x1080@5 Y640x480@30', true, 'Y640x480@30'],
-  ['M640x480@30 M320x240@30 Y640x480@30', false, 'Y640x480@30'],
-  ['Y640x480@25 Y352x288@25 Y640x480@25', true, 'Y352x288@25'],
-  ['Y640x480@30', false, ''],
-])(
-  'when the first of %s fails (format first: %s) it falls back to %s',
-  (list, formatFirst, next) => {
-    const listed = parse(list);
-    expect(fallbackMode(listed, listed[0], formatFirst)).toEqual(parse(next)[0] ?? null);
-  },
-);
+  ['M1920x1080@30 M1600x1200@30 M1280x720@30 Y1920x1080@5', 'M1280x720@30 Y1920x1080@5'],
+  [`M1920x1080@60 ${HAYEAR_MJPEG} ${HAYEAR_YUYV}`, 'M1280x720@60 Y1280x720@10'],
+  ['M1920x1080@30 M1280x960@30 Y640x480@30', 'M1280x960@30 Y640x480@30'],
+  ['M640x480@30 M320x240@30 Y640x480@30', 'Y640x480@30 M320x240@30'],
+  ['M320x240@30 Y640x480@30', 'Y640x480@30'],
+  ['Y640x480@25 Y352x288@25 Y640x480@25', 'Y352x288@25'],
+  ['Y640x480@30', ''],
+])('when the first of %s fails it falls back to %s', (list, next) => {
+  const listed = parse(list);
+  expect(fallbackModes(listed, listed[0])).toEqual(parse(next));
+});
 
 test('order and repeats in a list change nothing, and only listed modes come back', async () => {
   const mode = fc.record({
