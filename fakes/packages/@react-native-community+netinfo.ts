@@ -8,7 +8,11 @@ let state: NetInfoState;
 
 export function setNetwork(kind: Connection): void {
   const details = kind === 'offline' ? null : { isConnectionExpensive: kind === 'metered' };
-  state = { type: details ? 'other' : 'none', isConnected: details !== null, details } as NetInfoState;
+  state = {
+    type: details ? 'other' : 'none',
+    isConnected: details !== null,
+    details,
+  } as NetInfoState;
   listeners.forEach((listener) => listener(state));
 }
 

@@ -1,6 +1,8 @@
 import type * as Real from 'expo-file-system';
+import { createHash } from 'node:crypto';
 import * as fs from 'node:fs';
-import { io, onDisk, phone } from '../phone';
+import { documentUri, freePath, pathOf, picker } from '../documents';
+import { io, phone } from '../phone';
 
 export const FileMode = { ReadOnly: 'r' as Real.FileMode.ReadOnly };
 
@@ -11,16 +13,47 @@ export class File implements Partial<Real.File> {
     this.uri = uri;
   }
 
+  static async downloadFileAsync(url: string, to: File, options?: Real.DownloadOptions) {
+    const response = await fetch(url, { headers: options?.headers, signal: options?.signal });
+    if (!response.ok)
+      throw new Error(`Unable to download a file: response has status: ${response.status}`);
+    await to.write(await response.bytes());
+    return to;
+  }
+
+  get size() {
+    return fs.statSync(pathOf(this.uri)).size;
+  }
+
+  text() {
+    return io('read', () => fs.readFileSync(pathOf(this.uri), 'utf8'));
+  }
+
+  async digest(algorithm: Real.FileDigestAlgorithm) {
+    return createHash(algorithm)
+      .update(await this.bytes())
+      .digest('hex');
+  }
+
+  copy(to: { uri: string }) {
+    return io('copy', () => fs.copyFileSync(pathOf(this.uri), pathOf(to.uri)));
+  }
+
+  delete() {
+    if (phone.fault('delete document')) throw new Error('Unable to delete file or directory');
+    fs.rmSync(pathOf(this.uri), { recursive: true });
+  }
+
   bytes() {
-    return io('read', () => new Uint8Array(fs.readFileSync(onDisk(this.uri))));
+    return io('read', () => new Uint8Array(fs.readFileSync(pathOf(this.uri))));
   }
 
   write(content: Parameters<Real.File['write']>[0]) {
-    return io('write', () => fs.writeFileSync(onDisk(this.uri), content as Uint8Array));
+    return io('write', () => fs.writeFileSync(pathOf(this.uri), content as Uint8Array));
   }
 
   open() {
-    const content = fs.readFileSync(onDisk(this.uri));
+    const content = fs.readFileSync(pathOf(this.uri));
     phone.openFiles++;
     const handle = {
       offset: 0,
@@ -33,5 +66,37 @@ export class File implements Partial<Real.File> {
         ),
     };
     return handle satisfies Partial<Real.FileHandle> as Real.FileHandle;
+  }
+}
+
+export class Directory implements Partial<Real.Directory> {
+  readonly uri: string;
+
+  constructor(uri: string) {
+    this.uri = uri;
+  }
+
+  static pickDirectoryAsync() {
+    return picker.picks === null
+      ? Promise.reject(new Error('The file picker was cancelled by the user'))
+      : Promise.resolve(new Directory(`${documentUri(picker.picks)}/`));
+  }
+
+  /** The provider gives no reason when it cannot make a document. */
+  private make(name: string, makeAt: (path: string) => void) {
+    const path = freePath(this.uri, name);
+    if (phone.fault('make document') || !fs.existsSync(pathOf(this.uri))) {
+      throw new Error('Unable to create file or directory: file could not be created');
+    }
+    makeAt(path);
+    return documentUri(path);
+  }
+
+  createFile(name: string) {
+    return new File(this.make(name, (path) => fs.writeFileSync(path, ''))) as unknown as Real.File;
+  }
+
+  createDirectory(name: string) {
+    return new Directory(`${this.make(name, fs.mkdirSync)}/`) as unknown as Real.Directory;
   }
 }

@@ -16,7 +16,10 @@ onNewPhone(() => Object.assign(scheduler, { config: null, onEvent: null, finishe
 
 export default {
   NETWORK_TYPE_UNMETERED: 2,
-  configure: (config, onEvent) => (Object.assign(scheduler, { config, onEvent }), Promise.resolve(AVAILABLE)),
+  configure: (config, onEvent) => (
+    Object.assign(scheduler, { config, onEvent }),
+    Promise.resolve(AVAILABLE)
+  ),
   stop: () => ((scheduler.config = null), Promise.resolve(true)),
   finish: (taskId) => void scheduler.finished.push(taskId),
   registerHeadlessTask: (task) => void (scheduler.headlessTask = task),

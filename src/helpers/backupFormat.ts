@@ -31,6 +31,7 @@ export const BACKUP_FORMAT = 1;
 export const SETTINGS_ID = '00000000-0000-4000-8000-000000000000';
 
 const point = z.object({ x: z.number(), y: z.number() });
+const pair = z.tuple([point, point]);
 const pane = point.extend({
   sourceId: uuid,
   customerId: uuid.nullable(),
@@ -96,7 +97,7 @@ const FIELDS: Record<RecordKind, Record<string, Field>> = {
   },
   samples: { photoId: id, title: text, category: text, description: text, createdAt: time },
   pins: { customerId: orNull(id), siteId: id, photoId: id },
-  lineUps: { firstId: id, secondId: id, points: json(z.array(point)) },
+  lineUps: { firstId: id, secondId: id, points: json(z.object({ first: pair, second: pair })) },
   marks: {
     photoId: id,
     kind: { read: z.enum(['distance', 'count', 'arrow']) },

@@ -1,4 +1,11 @@
-import type { Activity, CloudStatus, Found, LeftPhoto, PhotoBackupState, TaskReport } from '../types/backup';
+import type {
+  Activity,
+  CloudStatus,
+  Found,
+  LeftPhoto,
+  PhotoBackupState,
+  TaskReport,
+} from '../types/backup';
 import type { RecordKind } from '../types/backupFormat';
 import { bytesLabel, countLabel, photoCountLabel } from './labels';
 
@@ -43,18 +50,23 @@ export const foundLabel = ({ customers, photos, bytes }: Found): string =>
 
 export function taskLabel({ name, step, progress }: NonNullable<Activity['task']>): string {
   const isSaving = name === 'saveToFolder';
-  if (step === 'records' || !progress) return isSaving ? 'Reading the folder…' : 'Restoring records…';
+  if (step === 'records' || !progress)
+    return isSaving ? 'Reading the folder…' : 'Restoring records…';
   return `${isSaving ? 'Saving' : 'Restoring'} photos: ${progress.done} of ${progress.total}`;
 }
 
 /** What was left out, other than photos. */
 export function skippedLines({ badRecords, damagedPages }: TaskReport): string[] {
   const lines = Object.entries(badRecords).map(
-    ([kind, count]) => `Skipped ${countLabel(count, `damaged ${KIND_NOUNS[kind as RecordKind]} record`)}.`,
+    ([kind, count]) =>
+      `Skipped ${countLabel(count, `damaged ${KIND_NOUNS[kind as RecordKind]} record`)}.`,
   );
   if (damagedPages === 0) return lines;
   const pages = countLabel(damagedPages, 'file');
-  return [...lines, `Missing, damaged or altered: ${pages} of records. What could be read was restored.`];
+  return [
+    ...lines,
+    `Missing, damaged or altered: ${pages} of records. What could be read was restored.`,
+  ];
 }
 
 export function outcomeTitle({ name, report, failure }: NonNullable<Activity['outcome']>): string {

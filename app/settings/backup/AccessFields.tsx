@@ -6,7 +6,12 @@ import type { useAccessForm } from './useAccessForm';
 
 export function AccessFields({ control, save }: ReturnType<typeof useAccessForm>) {
   const [isKeyShown, setIsKeyShown] = useState(false);
-  const shared = { control, autoCapitalize: 'none', autoCorrect: false, onBlur: () => void save() } as const;
+  const shared = {
+    control,
+    autoCapitalize: 'none',
+    autoCorrect: false,
+    onBlur: () => void save(),
+  } as const;
   return (
     <View style={styles.fields}>
       <TextField {...shared} name="address" label="Server address" inputMode="url" />

@@ -14,7 +14,9 @@ export function BackupSections() {
     <>
       <Section title="Backup to a folder">
         {lacksSecondCopy && (
-          <Line isProblem>Some photos have had no second copy for over a week. Losing this device would lose them.</Line>
+          <Line isProblem>
+            Some photos have had no second copy for over a week. Losing this device would lose them.
+          </Line>
         )}
         <FolderSection />
       </Section>

@@ -73,7 +73,10 @@ export function CloudSection({ stored }: { stored: ServerAccess }) {
           onDismiss={close}
           confirm={{ label: 'Continue', onPress: () => setQuestion('restoreOnMetered') }}
         >
-          <DialogText>This connection is metered, and a restore can download many gigabytes. You will see the size before it starts.</DialogText>
+          <DialogText>
+            This connection is metered, and a restore can download many gigabytes. You will see the
+            size before it starts.
+          </DialogText>
         </Dialog>
       )}
       {(question === 'restore' || mayUseMetered) && (

@@ -13,7 +13,9 @@ function Shown() {
   return (
     <View testID="backup-status">
       <Line>{status ? `Last backup: ${last ?? 'never'}` : ' '}</Line>
-      {run && <Line>{run.total > 0 ? `Backing up: ${run.done} of ${run.total}` : 'Backing up…'}</Line>}
+      {run && (
+        <Line>{run.total > 0 ? `Backing up: ${run.done} of ${run.total}` : 'Backing up…'}</Line>
+      )}
       {run && <ProgressLine progress={run.total > 0 ? run : null} />}
       {!run && backlog && <Line>{backlog}</Line>}
       {!run && status?.problem && <Line isProblem>{PROBLEM_MESSAGES[status.problem]}</Line>}

@@ -30,7 +30,9 @@ export function FolderSection() {
           title="Save a copy to a folder"
           detail={remembered ? `Last saved to “${status.folderName}”: ${saved}` : BEFORE_FIRST_COPY}
           whyNot={whyNot}
-          onPress={() => (remembered ? void backup.saveToFolder(remembered) : picking.start(backup.saveToFolder))}
+          onPress={() =>
+            remembered ? void backup.saveToFolder(remembered) : picking.start(backup.saveToFolder)
+          }
         />
       )}
       {remembered && (

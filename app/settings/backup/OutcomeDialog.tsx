@@ -44,12 +44,18 @@ export function OutcomeDialog() {
           <Line>{`${photoCountLabel(report.copied)} ${isSave ? 'added to the copy' : 'brought back'}.`}</Line>
         )}
         {isSave && !failure && <Line>Eject a stick or a card before you pull it out.</Line>}
-        {offersBackup && <Line>Cloud backup is off on this device, so new photos will not be sent.</Line>}
+        {offersBackup && (
+          <Line>Cloud backup is off on this device, so new photos will not be sent.</Line>
+        )}
         {skippedLines(report).map((line) => (
-          <Line key={line} isProblem>{line}</Line>
+          <Line key={line} isProblem>
+            {line}
+          </Line>
         ))}
         {report.leftCount > 0 && (
-          <Line isProblem>{`${photoCountLabel(report.leftCount)} could not be ${isSave ? 'copied' : 'restored'}:`}</Line>
+          <Line
+            isProblem
+          >{`${photoCountLabel(report.leftCount)} could not be ${isSave ? 'copied' : 'restored'}:`}</Line>
         )}
         {report.left.map((photo) => (
           <LeftRow key={photo.id} photo={photo} />

@@ -16,7 +16,11 @@ interface Props {
 export function RestoreDialog({ find, onRestore, onClose }: Props) {
   const { data: found, error } = useSnapshot(find);
   const changed = useTimeLabel(found?.changedAt);
-  const title = error ? 'Nothing was restored' : found ? 'Restore this backup?' : 'Looking for a backup…';
+  const title = error
+    ? 'Nothing was restored'
+    : found
+      ? 'Restore this backup?'
+      : 'Looking for a backup…';
 
   function restore() {
     onRestore();
@@ -36,9 +40,14 @@ export function RestoreDialog({ find, onRestore, onClose }: Props) {
         {found && (
           <>
             <Line>{`It holds ${foundLabel(found)}${changed ? `, as of ${changed}` : ''}.`}</Line>
-            <Line>A restore adds what this device lacks and removes nothing. Where both have a record, the later edit stays.</Line>
+            <Line>
+              A restore adds what this device lacks and removes nothing. Where both have a record,
+              the later edit stays.
+            </Line>
             {found.isHeldElsewhere && (
-              <Line>The backup then belongs to this device. The device that made it stops backing up.</Line>
+              <Line>
+                The backup then belongs to this device. The device that made it stops backing up.
+              </Line>
             )}
           </>
         )}

@@ -20,7 +20,8 @@ export function TurnOffDialog({ onClose }: { onClose: () => void }) {
       confirm={{ label: 'Keep it', onPress: keep }}
     >
       <DialogText>
-        Either way the backup stops, and this device keeps everything. A copy that you keep can still be restored, and goes on holding whatever you delete here from now on.
+        Either way the backup stops, and this device keeps everything. A copy that you keep can
+        still be restored, and goes on holding whatever you delete here from now on.
       </DialogText>
       {erasing.problem}
     </Dialog>

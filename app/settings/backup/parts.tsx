@@ -27,7 +27,11 @@ export const useTimeLabel = (time: number | null | undefined): string | null => 
 /** Work whose problem stays in sight, beside what was tapped, until the next try. */
 export function useAttempt<Input = void>(work: (input: Input) => Promise<unknown>) {
   const { mutate, isPending, error } = useMutation({ mutationFn: work });
-  return { start: mutate, isPending, problem: error && <Line isProblem>{problemMessage(error)}</Line> };
+  return {
+    start: mutate,
+    isPending,
+    problem: error && <Line isProblem>{problemMessage(error)}</Line>,
+  };
 }
 
 export const BUSY = 'Wait for the restore or copy in progress';

@@ -8,7 +8,11 @@ import type { ServerAccess } from '../../../src/types/backup';
 /** The address and the key. They are saved on leaving a field, and before anything that uses them. */
 export function useAccessForm(stored: ServerAccess) {
   const { backup } = useServices();
-  const form = useForm({ defaultValues: stored, resolver: zodResolver(serverAccess), shouldFocusError: false });
+  const form = useForm({
+    defaultValues: stored,
+    resolver: zodResolver(serverAccess),
+    shouldFocusError: false,
+  });
 
   /** Resolves to whether what is typed is now in use. */
   async function save(): Promise<boolean> {

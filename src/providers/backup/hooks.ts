@@ -8,9 +8,17 @@ import type { Services } from '../services';
 import { useToday } from '../settings/hooks';
 
 /** Is read again when its topics change, and whenever the backup has moved on. */
-function useBackupQuery<Data>(key: unknown[], topics: Topic[], read: (backup: Services['backup']) => Promise<Data>) {
+function useBackupQuery<Data>(
+  key: unknown[],
+  topics: Topic[],
+  read: (backup: Services['backup']) => Promise<Data>,
+) {
   const { backup } = useServices();
-  const { data, refetch } = useRecords({ key: ['backup', ...key], topics, read: () => read(backup) });
+  const { data, refetch } = useRecords({
+    key: ['backup', ...key],
+    topics,
+    read: () => read(backup),
+  });
   useEffect(() => backup.version.subscribe(() => void refetch()), [backup, refetch]);
   return data;
 }
@@ -23,14 +31,18 @@ export const useTask = () => useActivity(({ task }) => task);
 export const useTaskName = () => useActivity(({ task }) => task?.name ?? null);
 export const useOutcome = () => useActivity(({ outcome }) => outcome);
 
-export const useCloudStatus = () => useBackupQuery(['status'], ['photos'], (backup) => backup.status());
+export const useCloudStatus = () =>
+  useBackupQuery(['status'], ['photos'], (backup) => backup.status());
 
-export const useFolderStatus = () => useBackupQuery(['folder'], [], (backup) => backup.folderStatus());
+export const useFolderStatus = () =>
+  useBackupQuery(['folder'], [], (backup) => backup.folderStatus());
 
-export const useInstallId = () => useBackupQuery(['install'], ['library'], (backup) => backup.installId());
+export const useInstallId = () =>
+  useBackupQuery(['install'], ['library'], (backup) => backup.installId());
 
 export const usePhotoBackupState = (id: string) =>
   useBackupQuery(['photo', id], [`photo ${id}`, 'captions'], (backup) => backup.photoState(id));
 
 export const useLacksSecondCopy = (): boolean =>
-  useBackupQuery(['secondCopy', useToday()], ['photos'], (backup) => backup.lacksSecondCopy()) ?? false;
+  useBackupQuery(['secondCopy', useToday()], ['photos'], (backup) => backup.lacksSecondCopy()) ??
+  false;

@@ -1,6 +1,7 @@
 import { serverAccess } from '../../../helpers/backupAccess';
 import { Problem } from '../../../helpers/backupProblems';
 import type { ServerAccess } from '../../../types/backup';
+import { builtInServerAddress } from '../../buildSettings';
 import type { Store } from '../../store';
 import { readInstallId } from '../exporting';
 import { keyStore } from '../platform/keyStore';
@@ -8,11 +9,9 @@ import { createLedger } from './ledger';
 import { connectTo } from './server';
 import { createUploads } from './uploads';
 
-declare const process: { env: { EXPO_PUBLIC_BACKUP_URL?: string } };
-
 /** Held to the same rule as a typed one. */
 const builtInAddress = () =>
-  serverAccess.shape.address.safeParse(process.env.EXPO_PUBLIC_BACKUP_URL).data ?? '';
+  serverAccess.shape.address.safeParse(builtInServerAddress()).data ?? '';
 
 const keyStoreFailed = () => Promise.reject(new Problem('keyStoreFailed'));
 

@@ -26,6 +26,7 @@ export function createLedger({ database, now }: Store) {
   const startAfresh = (target = '') =>
     database.transaction(async (sql) => {
       await sql.run('DELETE FROM uploads');
+      await sql.run('UPDATE uploadCounts SET count = 0');
       await sql.run(
         `UPDATE cloudBackup SET ${RESEND}, target = ?, queuedUpTo = 0, lastBackupAt = NULL, problem = NULL`,
         [target],

@@ -28,8 +28,9 @@ export function createPhotoCopier(store: Store, days: FolderListing, known: Chec
   }
 
   /** Reading every file at every save would take hours, so one of the right size is trusted. */
-  const isAsRecorded = async (copied: FolderFile, { id, bytes }: StoredPhoto) =>
-    id in known && ((await copied.size()) === bytes || (await copied.checksum()) === known[id]);
+  const isAsRecorded = async (copied: FolderFile, { id, file }: StoredPhoto) =>
+    id in known &&
+    ((await copied.size()) === (await files.size(file)) || (await copied.checksum()) === known[id]);
 
   /** Resolves to the checksum of the file in the copy, or null if it has none. */
   async function copy(photo: StoredPhoto) {

@@ -51,9 +51,7 @@ const folderAt = (uri: string): Folder => ({
       file: (name) => found(name, fileAt),
       folder: (name) => found(name, folderAt),
       makeFolder: (name) =>
-        soon(() =>
-          folderAt(adopt(name, new Directory(uri).createDirectory(name)).uri),
-        ),
+        soon(() => folderAt(adopt(name, new Directory(uri).createDirectory(name)).uri)),
       writeText: (name, text) => write(name, 'application/json', text),
       writeJpeg: async (name, path) =>
         write(name, 'image/jpeg', await new File(fileUri(path)).bytes()),

@@ -29,7 +29,7 @@ CREATE TABLE uploads (
 CREATE INDEX uploadsByState ON uploads (state);
 CREATE INDEX uploadsByRetry ON uploads (retryAt) WHERE retryAt NOT NULL;
 
-CREATE TABLE uploadCounts (state TEXT NOT NULL PRIMARY KEY, count INTEGER NOT NULL) WITHOUT ROWID;
+CREATE TABLE uploadCounts (state TEXT NOT NULL PRIMARY KEY, count INTEGER NOT NULL);
 INSERT INTO uploadCounts VALUES ('queued', 0), ('uploaded', 0), ('failed', 0), ('deleted', 0);
 CREATE TRIGGER uploadAdded AFTER INSERT ON uploads BEGIN ${count('NEW')}
 END;
@@ -49,4 +49,4 @@ CREATE TABLE photosToRestore (
   day TEXT NOT NULL,
   sha256 TEXT,
   PRIMARY KEY (capturedAt, id)
-) WITHOUT ROWID;`;
+);`;
