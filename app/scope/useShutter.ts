@@ -10,6 +10,8 @@ export function useShutter(isForSample: boolean) {
 
   async function takeSample() {
     const { id } = await capture.takeSample();
+    // A second quick press finds the form open already.
+    if (!navigation.isFocused()) return;
     // The form goes back to what is under it.
     navigation.navigate('Home', { screen: 'Samples' });
     navigation.navigate('SampleForm', { photoId: id });

@@ -4,12 +4,14 @@ import {
   button,
   capture,
   dialog,
+  field,
   launch,
   openTab,
   photos,
   plugIn,
   text,
 } from './support/app.mjs';
+import { halvesOf, halvesOn, newPhoto, twoColours } from './support/scope.mjs';
 import { decode, filesIn, readFile } from './support/storage.mjs';
 import { expect, test } from './support/test.mjs';
 import { spread } from './support/touch.mjs';
@@ -140,4 +142,55 @@ test('an unsupported device is named, and one with no modes runs at 640×480', a
   await expect(text(page, '2ce3:3828 is not supported')).toBeVisible();
   await plugIn(page, { modes: [] });
   await expect(resolution(page)).toContainText('640×480');
+});
+
+test('mirror flips the preview and the saved photo alike', async ({ page }) => {
+  await plugIn(page, { pictureUrl: await twoColours(page, '#f00', '#00f') });
+  async function expectHalves(halves) {
+    expect(halvesOf(await newPhoto(page, () => capture(page)))).toEqual(halves);
+    expect(await halvesOn(page.getByTestId('preview'))).toEqual(halves);
+  }
+  await expectHalves(['r', 'b']);
+  await openTab(page, 'Settings');
+  await page.getByRole('switch', { name: 'Mirror image' }).click();
+  await openTab(page, 'Scope');
+  await expectHalves(['b', 'r']);
+});
+
+test('a lower quality gives a smaller file', async ({ page }) => {
+  await plugIn(page);
+  const fine = await newPhoto(page, () => capture(page));
+  await openTab(page, 'Settings');
+  for (let step = 0; step < 6; step++) await button(page, 'Lower quality').click();
+  await expect(text(page, 'JPEG quality: 60')).toBeVisible();
+  await openTab(page, 'Scope');
+  const coarse = await newPhoto(page, () => capture(page));
+  expect(coarse.length).toBeLessThan(fine.length * 0.7);
+});
+
+test('a capture started from Samples is Unassigned and ends there, or is cancelled', async ({
+  page,
+}) => {
+  const request = text(page, 'Its photo goes to Unassigned');
+  const start = async () => {
+    await openTab(page, 'Samples');
+    await button(page, 'Add sample').click();
+    await page.getByRole('button', { name: /new capture/i }).click();
+    await expect(request).toBeVisible();
+  };
+  await plugIn(page);
+  await addActiveCustomer(page, 'Ann');
+  await start();
+  await button(page, 'Cancel').click();
+  await start();
+  await expect(button(page, 'Capture')).toBeEnabled();
+  await page.evaluate(() => [1, 2].forEach(standIn.pressButton));
+  await field(page, 'Title').fill('Healthy');
+  await button(page, 'Save').click();
+  await expect(button(page, 'Add sample')).toBeVisible();
+  await expect(text(page, 'Healthy')).toBeVisible();
+
+  await openTab(page, 'Scope');
+  await page.getByTestId('active-customer').filter({ hasText: 'Ann' }).click();
+  await expect(dialog(page).getByTestId('customer')).toHaveText([/Ann.*0 photos/]);
 });

@@ -1,0 +1,209 @@
+// No photo under the wrong person, and none lost without a word.
+import {
+  addActiveCustomer,
+  button,
+  capture,
+  dialog,
+  field,
+  launch,
+  openTab,
+  photos,
+  plugIn,
+  shown,
+  text,
+} from './support/app.mjs';
+import { installLibrary } from './support/library.mjs';
+import { chip, chooseCustomer, pressButton, toast } from './support/scope.mjs';
+import { filesIn } from './support/storage.mjs';
+import { expect, test } from './support/test.mjs';
+
+const MINUTE = 60_000;
+
+async function centreOf(target) {
+  const { x, y, width, height } = await target.boundingBox();
+  return [x + width / 2, y + height / 2];
+}
+
+async function overlap(one, other) {
+  const [a, b] = [await one.boundingBox(), await other.boundingBox()];
+  const meet = (start, length) =>
+    a[start] < b[start] + b[length] && b[start] < a[start] + a[length];
+  return meet('x', 'width') && meet('y', 'height');
+}
+
+async function launchOnOwnClock(page) {
+  await page.clock.install();
+  await launch(page);
+  await plugIn(page);
+}
+
+for (const gapMs of [80, 250]) {
+  test(`a double tap, ${gapMs} ms apart, neither picks a customer nor takes a photo`, async ({
+    page,
+  }) => {
+    await installLibrary(page, { customers: 12, photos: 1 });
+    await launchOnOwnClock(page);
+    const rows = shown(page, 'customer');
+
+    // The page's clock stands still, so a slow machine cannot stretch the gap.
+    async function doubleTap(place, hasChanged) {
+      await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 2000);
+      await page.touchscreen.tap(...place);
+      for (let passed = 0; passed < gapMs; passed += 10) {
+        await page.waitForTimeout((await hasChanged()) ? 0 : 300);
+        await page.clock.runFor(10);
+      }
+      expect(await hasChanged()).toBe(true);
+      await page.touchscreen.tap(...place);
+      await page.clock.runFor(500);
+      await page.clock.resume();
+    }
+    const isListed = async () => (await rows.count()) > 0;
+
+    await capture(page);
+    for (const opener of [button(page, 'Assign'), chip(page)]) {
+      await doubleTap(await centreOf(opener), isListed);
+      await button(dialog(page), 'Cancel').click();
+      await expect(chip(page)).toContainText('No customer');
+      await expect(text(page, 'Moved')).toHaveCount(0);
+    }
+
+    const shutter = await centreOf(button(page, 'Capture'));
+    await chip(page).click();
+    await expect(rows.nth(6)).toBeVisible();
+    await doubleTap(shutter, async () => !(await isListed()));
+    await expect(chip(page)).not.toContainText('No customer');
+    await capture(page);
+    await openTab(page, 'Album');
+    await expect(photos(page)).toHaveCount(1 + 2);
+  });
+}
+
+test("behind a dialog the microscope's button takes no photo, and says so", async ({ page }) => {
+  await plugIn(page);
+  await chip(page).click();
+  await expect(dialog(page)).toBeVisible();
+  await pressButton(page);
+  await expect(dialog(page).getByRole('alert')).toContainText('No photo was taken');
+  await button(page, 'Cancel').click();
+  await capture(page);
+  expect(await filesIn(page, 'photos')).toHaveLength(1);
+});
+
+test("a walk-in's four photos are filed, and they are made active, in four taps", async ({
+  page,
+}) => {
+  await plugIn(page);
+  await capture(page, 4);
+  await button(page, 'Assign').click();
+  await button(page, 'Add customer').click();
+  await expect(field(page, 'Name')).toBeFocused();
+  await page.keyboard.type('Walk In');
+  await button(page, 'Save').click();
+  await expect(page.getByTestId('offer')).toContainText('3 photos before it too, and make Walk In');
+  await button(page, 'Yes').click();
+
+  await expect(chip(page)).toContainText('Walk In');
+  await expect(page.getByTestId('offer')).toHaveCount(0);
+  await chip(page).click();
+  await expect(shown(page, 'customer')).toHaveText([/Walk In.*4 photos/]);
+});
+
+test('undoing Assign withdraws the offer, and No leaves the rest alone', async ({ page }) => {
+  const assign = async () => {
+    await button(page, 'Assign').click();
+    await dialog(page).getByText('Unassigned').click();
+    await expect(page.getByTestId('offer')).toBeVisible();
+  };
+  await plugIn(page);
+  await addActiveCustomer(page, 'Ann');
+  await capture(page, 2);
+  await assign();
+  await button(page, 'Undo').click();
+  await expect(page.getByTestId('offer')).toHaveCount(0);
+  await assign();
+  await button(page, 'No').click();
+  await chip(page).filter({ hasText: 'Ann' }).click();
+  await expect(shown(page, 'customer')).toHaveText([/Ann.*1 photo/]);
+});
+
+test('after 20 idle minutes the toast asks until answered, and after an hour the chip clears', async ({
+  page,
+}) => {
+  await launchOnOwnClock(page);
+  await addActiveCustomer(page, 'Ann');
+  await page.clock.fastForward(21 * MINUTE);
+  await capture(page, 2);
+  await page.clock.fastForward(MINUTE);
+  await expect(toast(page)).toContainText('Still Ann?');
+  await button(page, 'Yes').click();
+  await expect(toast(page)).not.toContainText('Still');
+  await page.clock.fastForward(61 * MINUTE);
+  await expect(toast(page)).toHaveCount(0);
+  await expect(chip(page)).toContainText('No customer');
+});
+
+test('the next customer starts at 1.0×, and the first keeps a frozen frame', async ({ page }) => {
+  await addActiveCustomer(page, 'Ann');
+  await chooseCustomer(page, 'No customer');
+  await plugIn(page);
+  await button(page, 'Zoom in').click();
+  await button(page, 'Freeze').click();
+  await chooseCustomer(page, 'Ann');
+  await expect(text(page, 'Frozen')).toBeVisible();
+  await expect(page.getByTestId('zoom')).toHaveText('1.1×');
+  await chooseCustomer(page, 'No customer');
+  await expect(text(page, 'Frozen')).toHaveCount(0);
+  await expect(page.getByTestId('zoom')).toHaveText('1.0×');
+});
+
+test('a failure stays beside the toast, with its count, until it is dismissed', async ({
+  page,
+}) => {
+  const setFree = (bytes) => page.evaluate((free) => standIn.setFreeBytes(free), bytes);
+  const failure = page.getByRole('alert');
+  await plugIn(page);
+  await setFree(1);
+  await pressButton(page);
+  await expect(failure).toContainText('1 photo was not saved');
+  await setFree(1e10);
+  await capture(page);
+  await setFree(1);
+  await pressButton(page);
+  await expect(failure).toContainText('2 photos were not saved');
+  await expect(toast(page)).toBeVisible();
+  await button(failure, 'Dismiss').click();
+  await expect(failure).toHaveCount(0);
+});
+
+test('the toast waits while its photo is open, and goes some seconds after', async ({ page }) => {
+  await launchOnOwnClock(page);
+  await capture(page);
+  await button(page, 'View photo').click();
+  await expect(button(page, 'Share')).toBeVisible();
+  await page.clock.fastForward(MINUTE);
+  await button(page, 'Back').click();
+  await button(page, 'Assign').click({ trial: true });
+  await page.clock.fastForward(MINUTE);
+  await expect(toast(page)).toHaveCount(0);
+});
+
+for (const [width, height] of [
+  [360, 740],
+  [740, 360],
+]) {
+  test(`at ${width}×${height} the toast neither moves nor covers the live image, nor Retry`, async ({
+    page,
+  }) => {
+    const preview = page.getByTestId('preview');
+    await page.setViewportSize({ width, height });
+    await plugIn(page);
+    const before = await preview.boundingBox();
+    await capture(page);
+    expect(await preview.boundingBox()).toEqual(before);
+    expect(await overlap(toast(page), preview)).toBe(false);
+    await page.evaluate(() => standIn.detach());
+    await button(page, 'Retry').click();
+    await expect(toast(page)).toBeVisible();
+  });
+}
