@@ -12,6 +12,7 @@ import { KeepAwake } from '../../src/providers/microscope/KeepAwake';
 import { Preview } from '../../src/providers/microscope/Preview';
 import { useSetting } from '../../src/providers/settings/hooks';
 import { useSize } from '../components/useSize';
+import { ScopeScale } from '../measure/ScopeScale';
 import { STAGE } from '../theme';
 import { NoImage } from './NoImage';
 
@@ -28,6 +29,7 @@ export function LiveImage({ onFrame }: Props) {
   const isFrozen = useMicroscope((state) => state.isFrozen);
   const flip = useSetting('mirror') ? -1 : 1;
   const [size, measured] = useSize();
+  const picture = size && letterbox(mode ?? size, size);
 
   const tenths = useSharedValue(zoom.getState());
   const pinchStart = useSharedValue(0);
@@ -57,7 +59,7 @@ export function LiveImage({ onFrame }: Props) {
             role="img"
             aria-label="Live image"
             aria-hidden={!isLive}
-            style={[styles.window, size && letterbox(mode ?? size, size)]}
+            style={[styles.window, picture]}
           >
             <Animated.View style={[styles.fill, zoomed]}>
               <Preview />
@@ -68,6 +70,7 @@ export function LiveImage({ onFrame }: Props) {
       </GestureDetector>
       {isFrozen && <Text style={styles.frozen}>Frozen</Text>}
       {isLive ? <KeepAwake /> : <NoImage />}
+      <ScopeScale picture={picture} />
     </View>
   );
 }

@@ -2,6 +2,7 @@ import type { BottomTabScreenProps } from '@react-navigation/bottom-tabs';
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
+import { useCalibrating } from '../../src/providers/calibration/hooks';
 import { useServices } from '../../src/providers/context';
 import { NoticeBar } from '../components/NoticeBar';
 import { useIsLandscape } from '../components/Screen';
@@ -23,6 +24,7 @@ export function ScopeScreen({ navigation, route }: BottomTabScreenProps<TabRoute
   const { microscope } = useServices();
   const isLandscape = useIsLandscape();
   const isForSample = route.params?.forSample === true;
+  const { isAwaitingRuler } = useCalibrating();
   const press = useShutter(isForSample);
   // Held here, since a rotation moves the toast.
   const [assigning, setAssigning] = useState<string | null>(null);
@@ -43,7 +45,10 @@ export function ScopeScreen({ navigation, route }: BottomTabScreenProps<TabRoute
   // One tree for both orientations: remounting the preview would restart the stream.
   return (
     <View style={[styles.fill, isLandscape && styles.sideBySide]}>
-      <Stage showsSite={!isForSample} spareHeight={isLandscape ? 0 : TOAST_HEIGHT}>
+      <Stage
+        showsSite={!isForSample && !isAwaitingRuler}
+        spareHeight={isLandscape ? 0 : TOAST_HEIGHT}
+      >
         <MissedPhotos />
         <NoticeBar />
         <RunOffer />

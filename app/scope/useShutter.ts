@@ -1,12 +1,14 @@
 import { useEffect, useEffectEvent } from 'react';
 import { useServices } from '../../src/providers/context';
 import { isDialogOpen, tell } from '../components/notices';
+import { useRulerShutter } from '../measure/useRulerShutter';
 import { useRootNavigation } from '../routes';
 
 /** The one press, for Capture and the microscope's button. */
 export function useShutter(isForSample: boolean) {
   const { capture, microscope } = useServices();
   const navigation = useRootNavigation();
+  const photographRuler = useRulerShutter();
 
   async function takeSample() {
     const { id } = await capture.takeSample();
@@ -18,6 +20,7 @@ export function useShutter(isForSample: boolean) {
   }
 
   function press() {
+    if (photographRuler) return photographRuler();
     // A failure stays among the outcomes, which show it.
     (isForSample ? takeSample() : capture.takePhoto()).catch(() => {});
   }
