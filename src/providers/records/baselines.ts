@@ -23,16 +23,23 @@ const CANDIDATES = `
     ORDER BY p.capturedAt DESC, p.id DESC LIMIT 1)`;
 
 export function createBaselines({ database, files, now, newId, changed }: RecordNeeds) {
+  /** Whatever the state of its file. */
+  async function best({ customerId, siteId }: Place, today: string, skipped: string[] = []) {
+    const params = [customerId, siteId, today, JSON.stringify(skipped)];
+    return chooseBaseline(await database.all<Baseline>(CANDIDATES, params), customerId);
+  }
+
   return {
+    best,
+
     /** The best one whose file is whole, other than those in `unreadable`. */
-    async of({ customerId, siteId }: Place, today: string, unreadable: string[] = []) {
+    async of(place: Place, today: string, unreadable: string[] = []) {
       const skipped = [...unreadable];
       for (let damaged = 0; damaged < MAX_DAMAGED; damaged++) {
-        const params = [customerId, siteId, today, JSON.stringify(skipped)];
-        const best = chooseBaseline(await database.all<Baseline>(CANDIDATES, params), customerId);
+        const found = await best(place, today, skipped);
         // A failed read says nothing about the photo.
-        if (!best || (await isWholeJpeg(files, best.file).catch(() => true))) return best;
-        skipped.push(best.id);
+        if (!found || (await isWholeJpeg(files, found.file).catch(() => true))) return found;
+        skipped.push(found.id);
       }
       return null;
     },
