@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useCallback } from 'react';
 import { StyleSheet } from 'react-native';
 import { customerLabel, visitsLabel } from '../../src/helpers/labels';
 import { useCustomers } from '../../src/providers/records/customerHooks';
@@ -27,7 +27,8 @@ export function CustomerSearch(props: Props) {
   const isSearching = text.trim() !== '';
   const customers = useCustomers(startsWithRecent && !isSearching ? null : text, isShown);
 
-  const renderItem = ({ item }: { item: Customer }) => (
+  const rowsAt = useCallback(() => customers.data ?? [], [customers.data]);
+  const renderRow = (item: Customer) => (
     <Row
       testID="customer"
       title={customerLabel(item)}
@@ -43,7 +44,8 @@ export function CustomerSearch(props: Props) {
       <PagedList
         query={customers}
         topFor={text}
-        layOut={() => ({ data: customers.data ?? [], renderItem })}
+        rowsAt={rowsAt}
+        renderRow={renderRow}
         idsIn={idsIn}
         contentContainerStyle={styles.list}
         ListHeaderComponent={header}

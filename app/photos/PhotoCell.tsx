@@ -9,7 +9,6 @@ import { singleTap } from '../components/TapShield';
 import { BAR_FONT_SCALE, STAGE, THEMES } from '../theme';
 import { Thumbnail, TileFault } from './Thumbnail';
 
-export const CELL_GAP = 2;
 const { primary, error } = THEMES.dark.paper.colors;
 
 interface Props {

@@ -1,6 +1,6 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { columnsFor, gridRows } from '../../src/helpers/gridRows';
+import { CELL_GAP, cellSize, columnsFor, gridRows } from '../../src/helpers/gridRows';
 import { usePhotos } from '../../src/providers/records/photoHooks';
 import { useSites } from '../../src/providers/records/siteHooks';
 import { useToday } from '../../src/providers/settings/hooks';
@@ -9,7 +9,7 @@ import type { Photo, PhotoFilter } from '../../src/types/records';
 import { PagedList } from '../components/PagedList';
 import { useIsLow } from '../components/Screen';
 import { DayTitle, OwnerTitle } from './GridHeadings';
-import { CELL_GAP, PhotoCell } from './PhotoCell';
+import { PhotoCell } from './PhotoCell';
 
 export interface GridProps {
   filter: PhotoFilter;
@@ -44,7 +44,7 @@ export function PhotoGrid(props: Props) {
   // A sample never says whose it is.
   const namesOwners = filter.customerId === undefined && !filter.isSample;
 
-  function renderRow(row: GridRow, size: number) {
+  function renderRow(row: GridRow, width: number) {
     if (row.kind === 'owner') return <OwnerTitle customerId={row.customerId} />;
     if (row.kind === 'day') {
       return renderDay?.(row.day, row.hasPhotos) ?? <DayTitle day={row.day} today={today} />;
@@ -56,7 +56,7 @@ export function PhotoGrid(props: Props) {
           <PhotoCell
             key={column}
             photo={photo}
-            size={size}
+            size={cellSize(width, isLow)}
             site={sites?.find(({ id }) => id === photo.siteId)?.name}
             badge={badges?.[photo.id]}
             isSelected={selection?.has(photo.id)}
@@ -67,21 +67,19 @@ export function PhotoGrid(props: Props) {
     );
   }
 
-  function layOut(width: number) {
-    const columns = columnsFor(width, isLow);
-    const size = (width - CELL_GAP * (columns - 1)) / columns;
-    const hasMore = photos.isPending || photos.hasNextPage;
-    return {
-      data: gridRows(photos.data ?? [], columns, { namesOwners, extraDays, hasMore }),
-      renderItem: ({ item }: { item: GridRow }) => renderRow(item, size),
-    };
-  }
+  const hasMore = photos.isPending || photos.hasNextPage;
+  const rowsAt = useCallback(
+    (width: number) =>
+      gridRows(photos.data ?? [], columnsFor(width, isLow), { namesOwners, extraDays, hasMore }),
+    [photos.data, isLow, namesOwners, extraDays, hasMore],
+  );
 
   return (
     <PagedList
       query={photos}
       topFor={JSON.stringify(filter)}
-      layOut={layOut}
+      rowsAt={rowsAt}
+      renderRow={renderRow}
       idsIn={idsIn}
       keyExtractor={rowKey}
       getItemType={rowKind}

@@ -1,7 +1,7 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useCallback } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Text } from 'react-native-paper';
-import { columnsFor } from '../../src/helpers/gridRows';
+import { CELL_GAP, cellSize, columnsFor } from '../../src/helpers/gridRows';
 import { sampleRows } from '../../src/helpers/sampleRows';
 import { useSamples } from '../../src/providers/records/sampleHooks';
 import type { SampleRow } from '../../src/types/grid';
@@ -9,7 +9,6 @@ import type { Sample } from '../../src/types/records';
 import { PagedList } from '../components/PagedList';
 import { useIsLow } from '../components/Screen';
 import { singleTap } from '../components/TapShield';
-import { CELL_GAP } from '../photos/PhotoCell';
 import { Thumbnail } from '../photos/Thumbnail';
 import { BAR_FONT_SCALE, STAGE } from '../theme';
 
@@ -26,7 +25,7 @@ export function SampleGrid({ isShown, onPress, empty }: Props) {
   const samples = useSamples(isShown);
   const isLow = useIsLow();
 
-  const renderRow = (row: SampleRow, size: number) =>
+  const renderRow = (row: SampleRow, width: number) =>
     row.kind === 'category' ? (
       <Text role="heading" variant="titleSmall" style={styles.category}>
         {row.category}
@@ -40,9 +39,9 @@ export function SampleGrid({ isShown, onPress, empty }: Props) {
             role="button"
             aria-label={sample.title}
             onPress={singleTap(() => onPress(sample))}
-            style={({ pressed }) => [{ width: size }, pressed && styles.pressed]}
+            style={({ pressed }) => [{ width: cellSize(width, isLow) }, pressed && styles.pressed]}
           >
-            <View style={[styles.picture, { height: size }]}>
+            <View style={styles.picture}>
               <Thumbnail photoId={sample.photoId} path={sample.thumbnailFile} />
             </View>
             <Text
@@ -58,19 +57,16 @@ export function SampleGrid({ isShown, onPress, empty }: Props) {
       </View>
     );
 
-  function layOut(width: number) {
-    const columns = columnsFor(width, isLow);
-    const size = (width - CELL_GAP * (columns - 1)) / columns;
-    return {
-      data: sampleRows(samples.data ?? [], columns),
-      renderItem: ({ item }: { item: SampleRow }) => renderRow(item, size),
-    };
-  }
+  const rowsAt = useCallback(
+    (width: number) => sampleRows(samples.data ?? [], columnsFor(width, isLow)),
+    [samples.data, isLow],
+  );
 
   return (
     <PagedList
       query={samples}
-      layOut={layOut}
+      rowsAt={rowsAt}
+      renderRow={renderRow}
       idsIn={idsIn}
       keyExtractor={(row) => row.key}
       getItemType={(row) => row.kind}
@@ -82,7 +78,7 @@ export function SampleGrid({ isShown, onPress, empty }: Props) {
 const styles = StyleSheet.create({
   category: { paddingHorizontal: 16, paddingTop: 12, paddingBottom: 8 },
   row: { flexDirection: 'row', gap: CELL_GAP, paddingBottom: 4 },
-  picture: { backgroundColor: STAGE.ground },
+  picture: { aspectRatio: 1, backgroundColor: STAGE.ground },
   pressed: { opacity: 0.7 },
   title: { paddingHorizontal: 6, paddingVertical: 4 },
 });

@@ -54,14 +54,12 @@ export const visitNoteField = () => paragraphsField(MAX_VISIT_NOTE);
 
 /** What a picker asks of a new customer. The rest can follow in their record. */
 export const walkInSchema = () =>
-  z
-    .object({ name, phone })
-    .transform((fields): CustomerFields => ({
-      ...fields,
-      birthYear: null,
-      gender: 'unspecified',
-      notes: '',
-    }));
+  z.object({ name, phone }).transform((fields): CustomerFields => ({
+    ...fields,
+    birthYear: null,
+    gender: 'unspecified',
+    notes: '',
+  }));
 
 /** What was searched for is their phone number, or else their name. */
 export const draftFromSearch = (typed: string) =>

@@ -1,6 +1,7 @@
 import type { GridRow } from '../types/grid';
 import type { Photo } from '../types/records';
 
+export const CELL_GAP = 2;
 const MIN_COLUMNS = 3;
 const TARGET_CELL_WIDTH = 150;
 /** On a phone held sideways the grid is low, and must still show a whole row. */
@@ -8,6 +9,9 @@ const LOW_CELL_WIDTH = 96;
 
 export const columnsFor = (width: number, isLow: boolean): number =>
   Math.max(MIN_COLUMNS, Math.round(width / (isLow ? LOW_CELL_WIDTH : TARGET_CELL_WIDTH)));
+
+export const cellSize = (width: number, isLow: boolean): number =>
+  (width + CELL_GAP) / columnsFor(width, isLow) - CELL_GAP;
 
 interface Options {
   /** Each run of one customer's photos gets a heading. */

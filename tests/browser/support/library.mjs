@@ -130,21 +130,27 @@ export async function installLibrary(page, { pictureUrl, ...shape }) {
   await launch(page);
   await plugIn(page, { pictureUrl });
   await capture(page);
-  await page.evaluate(async (copies) => {
-    for (const name of ['photos', 'thumbnails']) {
-      const folder = await (await navigator.storage.getDirectory()).getDirectoryHandle(name);
-      const original = (await Array.fromAsync(folder.values())).find(({ kind }) => kind === 'file');
-      const content = await original.getFile();
-      for (let copy = 0; copy < copies; copy++) {
-        await content
-          .stream()
-          .pipeTo(
-            await (await folder.getFileHandle(`${copy}.jpg`, { create: true })).createWritable(),
-          );
+  await page.evaluate(
+    async (copies) => {
+      for (const name of ['photos', 'thumbnails']) {
+        const folder = await (await navigator.storage.getDirectory()).getDirectoryHandle(name);
+        const original = (await Array.fromAsync(folder.values())).find(
+          ({ kind }) => kind === 'file',
+        );
+        const content = await original.getFile();
+        for (let copy = 0; copy < copies; copy++) {
+          await content
+            .stream()
+            .pipeTo(
+              await (await folder.getFileHandle(`${copy}.jpg`, { create: true })).createWritable(),
+            );
+        }
+        await folder.removeEntry(original.name);
       }
-      await folder.removeEntry(original.name);
-    }
-  }, shape.pictures ?? 1);
+      // A file that no row names would come back as a found photo.
+    },
+    shape.photos || Object.values(shape.named ?? {}).some(Boolean) ? (shape.pictures ?? 1) : 0,
+  );
 
   const folder = mkdtempSync(join(tmpdir(), 'microscope-library-'));
   const names = await writeDatabase(join(folder, 'records.db'), shape);

@@ -37,14 +37,16 @@ export async function refoldCustomers(sql: Sql) {
 
 export async function version2(sql: Sql, onProgress: OnProgress): Promise<void> {
   const steps = [
-    () => sql.exec(version2Tables(NEW_UUID)),
+    ...version2Tables(NEW_UUID)
+      .split('\n\n')
+      .map((statements) => () => sql.exec(statements)),
     ...(await refoldCustomers(sql)),
     () => sql.exec(CUSTOMER_INDEXES),
     // No backup has any of it yet.
     ...RECORD_TABLES.map(
       (table) => () =>
         sql.exec(
-          `INSERT INTO changes (kind, id, isDeleted) SELECT '${table}', id, 0 FROM ${table}`,
+          `INSERT INTO changes (kind, id, isDeleted) SELECT '${table}', id, 0 FROM ${table} ORDER BY id`,
         ),
     ),
     () => sql.exec(version2Triggers + version2Backup),
