@@ -14,12 +14,31 @@ assert.match(
   /app\.microscopecompanion\.microscope\.MicroscopeModule/,
   'The microscope module is not linked',
 );
-assert.match(linked, /"expo-sqlite"/, 'expo-sqlite is not linked');
+for (const name of ['expo-file-system', 'expo-haptics', 'expo-secure-store', 'expo-sqlite']) {
+  assert.ok(linked.includes(`"${name}"`), `${name} is not linked`);
+}
 
 const { dependencies } = autolinking('react-native-config');
-for (const name of ['react-native-fs', 'react-native-share', 'react-native-device-info']) {
+for (const name of [
+  '@react-native-community/netinfo',
+  '@sentry/react-native',
+  '@shopify/react-native-skia',
+  'react-native-background-fetch',
+  'react-native-device-info',
+  'react-native-fs',
+  'react-native-share',
+]) {
   assert.ok(dependencies[name]?.platforms.android, `${name} is not linked`);
 }
+
+const [, patchedText] = /line\.replace\('(.+?)'/.exec(readFileSync('android/build.gradle', 'utf8'));
+const [headlessTask] = globSync(
+  'node_modules/react-native-background-fetch/android/src/**/HeadlessTask.java',
+);
+assert.ok(
+  readFileSync(headlessTask, 'utf8').includes(patchedText),
+  'The patch in android/build.gradle no longer fits react-native-background-fetch',
+);
 
 const [bundle] = globSync('dist/android/**/*.hbc');
 const { sources } = JSON.parse(readFileSync(`${bundle}.map`, 'utf8'));

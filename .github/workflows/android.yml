@@ -15,6 +15,8 @@ jobs:
     timeout-minutes: 90
     env:
       EXPO_NO_TELEMETRY: '1'
+      EXPO_PUBLIC_SENTRY_DSN: ${{ vars.SENTRY_DSN }}
+      EXPO_PUBLIC_SERVER_ADDRESS: ${{ vars.SERVER_ADDRESS }}
       MAKES_RELEASE:
         ${{ github.event_name != 'pull_request' && secrets.MICROSCOPE_KEYSTORE_BASE64 != '' }}
     steps:
@@ -36,13 +38,13 @@ jobs:
           ./gradlew :app:assembleDebug :app:processReleaseMainManifest
           -PreactNativeArchitectures=arm64-v8a
 
-      - name: Check that a release asks for CAMERA alone
+      - name: Check that a release asks for no other permissions
         working-directory: android/app/build/intermediates/merged_manifest/release
         run: |
           asked=$(find . -name AndroidManifest.xml -exec cat {} + | tr -d '\n' |
             grep -oP '<uses-permission[^>]*?android:name="\K[^"]+' | grep -v '^app\.microscopecompanion\.')
-          echo "$asked"
-          [ "$asked" = android.permission.CAMERA ]
+          diff <(sort -u <<<"$asked") <(printf 'android.permission.%s\n' \
+            ACCESS_NETWORK_STATE CAMERA INTERNET RECEIVE_BOOT_COMPLETED VIBRATE WAKE_LOCK | sort)
 
       # Only a release runs R8, and this much of one needs no key.
       - name: Shrink the release

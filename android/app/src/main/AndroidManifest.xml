@@ -4,6 +4,9 @@
   <!-- Android grants no access to a USB video device without it. -->
   <uses-permission android:name="android.permission.CAMERA" />
 
+  <!-- For backup and crash reports. -->
+  <uses-permission android:name="android.permission.INTERNET" />
+
   <!-- Libraries bring these, and the app uses none. -->
   <uses-permission android:name="android.permission.READ_EXTERNAL_STORAGE" tools:node="remove" />
   <uses-permission android:name="android.permission.WRITE_EXTERNAL_STORAGE" tools:node="remove" />
@@ -11,6 +14,10 @@
   <uses-permission android:name="android.permission.RECORD_AUDIO" tools:node="remove" />
   <uses-permission android:name="android.permission.FOREGROUND_SERVICE" tools:node="remove" />
   <uses-permission android:name="android.permission.SYSTEM_ALERT_WINDOW" tools:node="remove" />
+  <uses-permission android:name="android.permission.ACCESS_WIFI_STATE" tools:node="remove" />
+  <uses-permission android:name="android.permission.SCHEDULE_EXACT_ALARM" tools:node="remove" />
+  <uses-permission android:name="android.permission.USE_BIOMETRIC" tools:node="remove" />
+  <uses-permission android:name="android.permission.USE_FINGERPRINT" tools:node="remove" />
   <uses-permission android:name="com.google.android.finsky.permission.BIND_GET_INSTALL_REFERRER_SERVICE" tools:node="remove" />
 
   <uses-feature android:name="android.hardware.usb.host" android:required="true" />
@@ -26,12 +33,20 @@
     android:hasFragileUserData="true"
     android:icon="@mipmap/ic_launcher"
     android:label="@string/app_name"
+    android:networkSecurityConfig="@xml/network_security"
     android:supportsRtl="false"
     android:theme="@style/AppTheme"
     tools:replace="android:allowBackup,android:supportsRtl">
+    <!-- A Java exception's message may quote a customer, and would bypass the app's allow-list. -->
+    <meta-data android:name="io.sentry.uncaught-exception-handler.enable" android:value="false" />
+    <!-- Sentry starts from JavaScript or not at all. -->
+    <provider android:name="io.sentry.android.core.SentryInitProvider" android:authorities="${applicationId}.SentryInitProvider" tools:node="remove" />
+    <provider android:name="io.sentry.android.core.SentryPerformanceProvider" android:authorities="${applicationId}.SentryPerformanceProvider" tools:node="remove" />
+
+    <!-- A change that is not listed would recreate the activity, and lose what was being typed. -->
     <activity
       android:name=".MainActivity"
-      android:configChanges="keyboard|keyboardHidden|navigation|orientation|screenSize|screenLayout|uiMode|smallestScreenSize|assetsPaths"
+      android:configChanges="keyboard|keyboardHidden|navigation|orientation|screenSize|screenLayout|uiMode|smallestScreenSize|assetsPaths|fontScale|fontWeightAdjustment|density|locale|layoutDirection|grammaticalGender|mcc|mnc|touchscreen|colorMode"
       android:exported="true"
       android:launchMode="singleTask"
       android:windowSoftInputMode="adjustResize">
