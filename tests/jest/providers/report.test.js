@@ -1,0 +1,167 @@
+import { existsSync, statSync, truncateSync, writeFileSync } from 'node:fs';
+import { phone } from '../../../fakes/phone';
+import { readVisit } from '../../../src/providers/report/visit';
+import { addCustomer, fieldsOf, launch } from '../support/app';
+import { addPicture, jpegOf } from '../support/pictures';
+import { pdfBytes, pdfInfo, pdfPages, previewReport, shareReport } from '../support/reports';
+import { eachTestOnNewPhone, filesIn, HOUR, NOON, stored } from '../support/store';
+
+const SIZE = { width: 160, height: 90 };
+const TODAY = '2027-01-05';
+const COLOURS = {
+  red: [230, 0, 0],
+  green: [0, 200, 0],
+  blue: [0, 0, 230],
+  pink: [255, 0, 255],
+  orange: [255, 128, 0],
+  lime: [150, 255, 0],
+};
+
+let app, ana, crown, temple, taken;
+eachTestOnNewPhone();
+jest.setTimeout(60_000);
+
+const add = (colour, daysAgo, fields) =>
+  addPicture(
+    app,
+    SIZE,
+    jpegOf(SIZE, () => COLOURS[colour]),
+    { customerId: ana, capturedAt: NOON - daysAgo * 24 * HOUR + taken++, ...fields },
+  );
+
+/** The test's colours that cover a photo's worth of each page, in reading order. */
+const coloursIn = (path) =>
+  pdfPages(path).map((page) =>
+    Object.entries(COLOURS)
+      .map(([name, colour]) => ({
+        name,
+        ...page.find((...pixel) => pixel.every((level, at) => Math.abs(level - colour[at]) < 25)),
+      }))
+      .filter(({ count }) => count > 1000)
+      .sort((a, b) => (Math.abs(a.y - b.y) > 20 ? a.y - b.y : a.x - b.x))
+      .map(({ name }) => name),
+  );
+
+const arrowOn = ({ id }, label) =>
+  app.records.marks.save(id, {
+    id: app.newId(),
+    kind: 'arrow',
+    points: [10, 50].map((at) => ({ x: at, y: at })),
+    label,
+  });
+
+const baselines = async (day = TODAY) =>
+  (await readVisit(app.records, ana, day)).map(({ baseline }) => baseline?.photo.id);
+
+beforeEach(async () => {
+  app = await launch();
+  taken = 0;
+  ana = await addCustomer(app, 'Ana');
+  await app.records.sites.add(['Crown', 'Temple']);
+  [crown, temple] = (await app.records.sites.all()).map(({ id }) => ({ siteId: id }));
+});
+
+test('each site stands beside its baseline on A4, and photos without a site follow', async () => {
+  await add('red', 84, crown);
+  await add('lime', 40, crown);
+  await add('pink', 0);
+  await add('blue', 0, temple);
+  await add('lime', 0, crown);
+  await add('green', 0, crown);
+  await add('orange', 0, { ...crown, customerId: await addCustomer(app, 'Ben') });
+  const path = await shareReport(app, ana, TODAY);
+  expect(pdfInfo(path)).toMatch(/Page size:.*\(A4\)/);
+  expect(coloursIn(path).flat()).toEqual(['red', 'green', 'blue', 'pink']);
+  expect(phone.shares).toMatchObject([{ type: 'application/pdf' }]);
+  expect(path).toMatch(/\/report_2027-01-05_\w{8}\.pdf$/);
+  expect(filesIn('/files/photos/incoming')).toEqual([]);
+});
+
+test('notes, captions and the phone number change nothing in it, while a mark does', async () => {
+  const photo = await add('red', 0, crown);
+  const plain = await pdfBytes(app, ana, TODAY);
+  await addCustomer(app, 'Ana');
+  await app.records.customers.save(ana, fieldsOf('Ana', { phone: '555 0102', notes: 'Private' }));
+  await app.records.visitNotes.save(ana, { day: TODAY, note: 'Private too' });
+  await app.records.captions.save(photo.id, { caption: 'And this', tags: ['secret'] });
+  await arrowOn(photo, 'Here');
+  expect((await pdfBytes(app, ana, TODAY, { withMarks: false })).equals(plain)).toBe(true);
+  expect((await pdfBytes(app, ana, TODAY)).equals(plain)).toBe(false);
+});
+
+test('a pinned photo is left out once it is someone else’s, or if it is not earlier', async () => {
+  const first = await add('red', 84, crown);
+  const pinned = await add('blue', 40, crown);
+  await add('green', 0, crown);
+  await app.records.baselines.pin({ customerId: ana, ...crown }, pinned.id);
+  expect(await baselines()).toEqual([pinned.id]);
+  expect(await baselines(pinned.day)).toEqual([first.id]);
+  expect(await baselines(first.day)).toEqual([undefined]);
+  await app.records.photos.move([pinned.id], await addCustomer(app, 'Ben'));
+  expect(await baselines()).toEqual([first.id]);
+});
+
+test('a composite that shows someone else’s photo is not offered', async () => {
+  const source = await add('red', 0);
+  const composite = await add('blue', 0, { isComposite: 1 });
+  await app.database.run('INSERT INTO panes VALUES (?, 0, ?, ?, ?, 0, 0, 1, 1)', [
+    composite.id,
+    source.id,
+    ana,
+    TODAY,
+  ]);
+  expect(await readVisit(app.records, ana, TODAY)).toHaveLength(2);
+  await app.records.photos.move([source.id], await addCustomer(app, 'Ben'));
+  expect(await readVisit(app.records, ana, TODAY)).toEqual([]);
+});
+
+test('a sample shows by its title alone, and the copy goes with either customer', async () => {
+  const ben = await addCustomer(app, 'Ben');
+  const sample = await add('blue', 9, { customerId: ben });
+  await add('green', 0, crown);
+  await app.records.samples.save(sample.id, { title: 'Healthy', category: 'A', description: '' });
+  await app.records.baselines.pin({ customerId: ana, ...crown }, sample.id);
+  const plain = await pdfBytes(app, ana, TODAY);
+  await arrowOn(sample, 'Ben’s scar');
+  await app.database.run("UPDATE photos SET day = '2020-02-02' WHERE id = ?", [sample.id]);
+  expect((await pdfBytes(app, ana, TODAY)).equals(plain)).toBe(true);
+
+  const withSample = await shareReport(app, ana, TODAY);
+  const without = await shareReport(app, ana, TODAY, { withBaselines: false });
+  expect([withSample, without].map(coloursIn)).toEqual([[['blue', 'green']], [['green']]]);
+  await app.records.customers.delete(ben);
+  expect([withSample, without].map(existsSync)).toEqual([false, true]);
+  await app.records.customers.delete(ana);
+  expect(filesIn('/cache')).toEqual([]);
+});
+
+test('damaged photos stop the report until they are left out, and nothing takes their place', async () => {
+  await add('lime', 84, crown);
+  const baseline = await add('red', 84, crown);
+  await add('green', 0, crown);
+  const [cut, garbled] = [await add('blue', 0), await add('pink', 0)];
+  for (const { file } of [baseline, cut]) truncateSync(stored(file), 100);
+  writeFileSync(stored(garbled.file), Buffer.from([0xff, 0xd8, 1, 2, 3, 4, 0xff, 0xd9]));
+
+  const picks = {};
+  for (const expected of [[baseline.id, cut.id], [garbled.id]]) {
+    const preview = await previewReport(app, ana, TODAY, { picks });
+    expect(preview).toMatchObject({ pages: [], damagedIds: expected });
+    for (const id of expected) picks[id] = false;
+  }
+  expect(coloursIn(await shareReport(app, ana, TODAY, { picks }))).toEqual([['green']]);
+});
+
+test('40 grainy photos take less than 15 MB, with progress', async () => {
+  const size = { width: 680, height: 510 };
+  let seed = 1;
+  const grain = () => 64 + ((seed = (seed * 48271) % 2147483647) % 128);
+  const bytes = jpegOf(size, () => [grain(), grain(), grain()]);
+  for (let count = 0; count < 40; count++) await addPicture(app, size, bytes, { customerId: ana });
+  const parts = [];
+  const onProgress = ({ done, total }) => parts.push(done / total);
+  const path = await shareReport(app, ana, TODAY, { onProgress });
+  expect(statSync(path).size).toBeLessThan(15e6);
+  expect(new Set(parts).size).toBeGreaterThan(40);
+  expect(parts).toEqual(parts.toSorted((a, b) => a - b));
+});
