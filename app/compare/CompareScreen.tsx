@@ -1,68 +1,87 @@
-import type { StackScreenProps } from '@react-navigation/stack';
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { useSharedValue } from 'react-native-reanimated';
-import { paneRects } from '../../src/helpers/letterbox';
-import { WHOLE_PICTURE } from '../../src/helpers/paneViews';
-import { usePhoto } from '../../src/providers/records/photoHooks';
+import { photoZoomLabel } from '../../src/helpers/labels';
+import { useTakenLabel } from '../../src/providers/clock/hooks';
+import { usePhoto, useSeedPhotos } from '../../src/providers/records/photoHooks';
+import { useSample } from '../../src/providers/records/sampleHooks';
+import { useSiteName } from '../../src/providers/records/siteHooks';
+import { useActiveCustomerId } from '../../src/providers/settings/hooks';
 import type { Photo } from '../../src/types/records';
-import { Toggle } from '../components/Buttons';
-import { StageScreen, useIsLandscape } from '../components/Screen';
-import { TopBar } from '../components/TopBar';
-import { useSize } from '../components/useSize';
-import type { RootRoutes } from '../routes';
-import { Pane } from './Pane';
+import { StageScreen } from '../components/Screen';
+import { useCustomerName } from '../customers/useCustomerName';
+import { useOpenPhoto } from '../photos/useOpenPhoto';
+import type { RootProps } from '../routes';
+import { Comparison } from './Comparison';
+import { PaneLabel } from './PaneLabel';
 import { SwapPicker } from './SwapPicker';
 
-export function CompareScreen({ navigation, route }: StackScreenProps<RootRoutes, 'Compare'>) {
-  const [photos, setPhotos] = useState('photoIds' in route.params ? route.params.photoIds : []);
-  const [isLinked, setIsLinked] = useState(false);
-  const [swapping, setSwapping] = useState<number | null>(null);
-  const views = useSharedValue(photos.map(() => WHOLE_PICTURE));
-  const [area, measured] = useSize();
-  const isLandscape = useIsLandscape();
-  const rects = area ? paneRects(photos.length, area, isLandscape) : [];
-  const replaced = usePhoto(swapping === null ? null : (photos[swapping] ?? null));
+interface LabelProps {
+  photo: Photo;
+  enlargement: string | undefined;
+}
+
+function PhotoLabel({ photo, enlargement }: LabelProps) {
+  const open = useOpenPhoto();
+  const taken = `${useTakenLabel(photo)} · ${photoZoomLabel(photo)}`;
+  const place = [useCustomerName(photo.customerId), useSiteName(photo.siteId)];
+  const lines = [taken, place.filter(Boolean).join(' · '), enlargement];
+  return <PaneLabel lines={lines} onPress={() => open(photo)} />;
+}
+
+/** It neither names the photo's customer nor opens the viewer, which would. */
+function SampleLabel({ photo, enlargement }: LabelProps) {
+  return <PaneLabel lines={[useSample(photo.id)?.title ?? 'Sample', enlargement]} />;
+}
+
+/** A sample stays in the first pane. */
+export function CompareScreen({ route: { params } }: RootProps<'Compare'>) {
+  const hasSample = 'samplePhotoId' in params;
+  const [ids, setIds] = useState(hasSample ? [params.samplePhotoId, null] : params.photoIds);
+  const [choosing, setChoosing] = useState(hasSample ? 1 : null);
+  const activeId = useActiveCustomerId();
+  const seed = useSeedPhotos();
+  const contents = [
+    usePhoto(ids[0] ?? null),
+    usePhoto(ids[1] ?? null),
+    usePhoto(ids[2] ?? null),
+    usePhoto(ids[3] ?? null),
+  ].slice(0, ids.length);
+  const isSample = (pane: number) =>
+    hasSample && pane === 0 && contents[0]?.id === params.samplePhotoId;
 
   // The pane keeps its view, so the new photo opens on the same spot.
   function swapIn(photo: Photo) {
-    setPhotos(photos.map((kept, index) => (index === swapping ? photo.id : kept)));
-    setSwapping(null);
+    seed([photo]);
+    setIds(ids.map((kept, pane) => (pane === choosing ? photo.id : kept)));
+    setChoosing(null);
+  }
+
+  function renderPicker(pane: number) {
+    // Marking the sample among its customer's photos would tell whose it is.
+    const marked = contents.map((photo, index) => (isSample(index) ? undefined : photo));
+    const kin = marked[pane] ?? marked.find(Boolean);
+    return (
+      <SwapPicker
+        contents={marked}
+        isSwap={Boolean(contents[pane])}
+        customerId={kin ? kin.customerId : (activeId ?? undefined)}
+        onPick={swapIn}
+        onDismiss={() => setChoosing(null)}
+      />
+    );
   }
 
   return (
     <StageScreen>
-      <TopBar title="Compare" onBack={navigation.goBack}>
-        <Toggle isOn={isLinked} icon="link-variant" onPress={() => setIsLinked(!isLinked)}>
-          Link zoom
-        </Toggle>
-      </TopBar>
-      <View style={styles.panes} {...measured}>
-        {photos.map(
-          (photo, index) =>
-            rects[index] && (
-              <Pane
-                key={`${index} ${photo}`}
-                photoId={photo}
-                rect={rects[index]}
-                showsCustomer
-                views={views}
-                index={index}
-                isLinked={isLinked}
-                onTap={() => setSwapping(index)}
-              />
-            ),
-        )}
-      </View>
-      {replaced && (
-        <SwapPicker
-          customerId={replaced.customerId}
-          onPick={swapIn}
-          onDismiss={() => setSwapping(null)}
-        />
-      )}
+      <Comparison
+        title="Compare"
+        contents={contents}
+        onChoose={(pane) => isSample(pane) || setChoosing(pane)}
+        renderLabel={(photo, pane, enlargement) => {
+          const Label = isSample(pane) ? SampleLabel : PhotoLabel;
+          return <Label photo={photo} enlargement={enlargement} />;
+        }}
+      />
+      {choosing !== null && renderPicker(choosing)}
     </StageScreen>
   );
 }
-
-const styles = StyleSheet.create({ panes: { flex: 1 } });

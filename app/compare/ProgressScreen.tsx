@@ -1,3 +1,70 @@
-export function ProgressScreen() {
-  return null;
+import { useLayoutEffect, useState } from 'react';
+import { dayLabel } from '../../src/helpers/days';
+import { intervalLabel } from '../../src/helpers/interval';
+import { photoZoomLabel } from '../../src/helpers/labels';
+import { figuresOf } from '../../src/helpers/marks';
+import { useProgress } from '../../src/providers/records/comparisonHooks';
+import { useMarks } from '../../src/providers/records/markHooks';
+import type { Photo } from '../../src/types/records';
+import { LoadError, Message } from '../components/Message';
+import { dismissNotice } from '../components/notices';
+import { StageScreen } from '../components/Screen';
+import { TopBar } from '../components/TopBar';
+import type { SwipeDirection } from '../photos/useZoomGestures';
+import type { RootProps } from '../routes';
+import { Comparison } from './Comparison';
+import { PaneLabel } from './PaneLabel';
+import { SiteStepper } from './SiteStepper';
+
+function VisitLabel(props: { photo: Photo; when: string; enlargement: string | undefined }) {
+  const { photo, when, enlargement } = props;
+  const figures = figuresOf(photo, useMarks(photo.id) ?? []);
+  const visit = [dayLabel(photo.day), when, photoZoomLabel(photo)].join(' · ');
+  return <PaneLabel lines={[visit, enlargement, ...figures]} />;
+}
+
+/** The customer is watching, so nothing here leads to a picker, the viewer or anyone's name. */
+export function ProgressScreen({ navigation, route }: RootProps<'Progress'>) {
+  const { data: sites, error, refetch } = useProgress(route.params.customerId);
+  const [wanted, setWanted] = useState(0);
+  // The last notice may name another customer.
+  useLayoutEffect(dismissNotice, []);
+
+  const index = Math.min(wanted, (sites?.length ?? 0) - 1);
+  const site = sites?.[index];
+  if (!site) {
+    return (
+      <StageScreen>
+        <TopBar title="Progress" onBack={navigation.goBack} />
+        {error && <LoadError error={error} onRetry={refetch} />}
+        {sites && (
+          <Message
+            icon="chart-timeline-variant"
+            title="No site has two visits yet"
+            text="Choose a site on Scope before each photo. When a site has photos from two days, its first and latest appear here. An earlier photo can be given its site in the viewer."
+          />
+        )}
+      </StageScreen>
+    );
+  }
+
+  const { siteId, first, latest } = site;
+  const whens = ['First visit', `${intervalLabel(first.day, latest.day)} later`];
+  const step = (direction: SwipeDirection) =>
+    setWanted(Math.max(0, index + (direction === 'next' ? 1 : -1)));
+  return (
+    <StageScreen>
+      <Comparison
+        startsLinked
+        title="Progress"
+        heading={<SiteStepper siteId={siteId} index={index} count={sites.length} onStep={step} />}
+        subject={siteId}
+        contents={[first, latest]}
+        onSwipe={step}
+        renderLabel={(photo, pane, enlargement) => (
+          <VisitLabel photo={photo} when={whens[pane] ?? ''} enlargement={enlargement} />
+        )}
+      />
+    </StageScreen>
+  );
 }

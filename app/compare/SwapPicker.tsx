@@ -1,34 +1,49 @@
 import { useState } from 'react';
-import { UNASSIGNED } from '../../src/helpers/labels';
+import type { PaneContent } from '../../src/helpers/comparison';
 import type { Photo } from '../../src/types/records';
 import { Toggle, ToggleRow } from '../components/Buttons';
 import { Dialog } from '../components/Dialog';
 import { Message } from '../components/Message';
+import { useCustomerName } from '../customers/useCustomerName';
 import { PhotoGrid } from '../photos/PhotoGrid';
 
 interface Props {
-  customerId: string | null;
+  contents: PaneContent[];
+  isSwap: boolean;
+  /** Whose photos come first: null is Unassigned, and undefined is everyone's. */
+  customerId: string | null | undefined;
   onPick: (photo: Photo) => void;
   onDismiss: () => void;
 }
 
-export function SwapPicker({ customerId, onPick, onDismiss }: Props) {
+export function SwapPicker({ contents, isSwap, customerId, onPick, onDismiss }: Props) {
   const [showsAll, setShowsAll] = useState(false);
+  const name = useCustomerName(customerId ?? null);
+  const badges = Object.fromEntries(
+    contents.flatMap((photo, pane) => (photo ? [[photo.id, `In pane ${pane + 1}`]] : [])),
+  );
+  const isNarrowed = customerId !== undefined && !showsAll;
+
   return (
-    <Dialog isTall title="Swap in a photo" onDismiss={onDismiss}>
-      <ToggleRow>
-        <Toggle isOn={!showsAll} onPress={() => setShowsAll(false)}>
-          {customerId === null ? UNASSIGNED : 'Same customer'}
-        </Toggle>
-        <Toggle isOn={showsAll} onPress={() => setShowsAll(true)}>
-          All
-        </Toggle>
-      </ToggleRow>
+    <Dialog isTall title={isSwap ? 'Swap in a photo' : 'Choose a photo'} onDismiss={onDismiss}>
       <PhotoGrid
-        key={String(showsAll)}
         isShown
-        filter={showsAll ? {} : { customerId }}
+        filter={isNarrowed ? { customerId } : {}}
+        badges={badges}
         onPress={onPick}
+        // In the grid it scrolls away, which leaves a low screen to the photos.
+        header={
+          customerId === undefined ? null : (
+            <ToggleRow>
+              <Toggle isOn={!showsAll} onPress={() => setShowsAll(false)}>
+                {name}
+              </Toggle>
+              <Toggle isOn={showsAll} onPress={() => setShowsAll(true)}>
+                All
+              </Toggle>
+            </ToggleRow>
+          )
+        }
         empty={
           <Message
             icon="image-outline"

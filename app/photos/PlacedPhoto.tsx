@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Animated, { type DerivedValue, useAnimatedStyle } from 'react-native-reanimated';
 import { centreOf, toFrame } from '../../src/helpers/placement';
-import { useIsDamaged } from '../../src/providers/files/hooks';
+import { useFileVersion, useIsDamaged } from '../../src/providers/files/hooks';
 import { StoredImage } from '../../src/providers/files/StoredImage';
 import type { PaneLayout, Placement, Size } from '../../src/types/geometry';
 import type { PhotoFiles } from '../../src/types/records';
@@ -16,8 +16,9 @@ interface Props {
 
 /** A photo that follows its placement on the UI thread. It lies at its parent's top left. */
 export function PlacedPhoto({ photo, layout: { frame, home }, placement }: Props) {
-  const [isUnreadable, setIsUnreadable] = useState(false);
-  const isDamaged = useIsDamaged(photo.file) || isUnreadable;
+  const version = useFileVersion(photo.file);
+  const [unreadable, setUnreadable] = useState<number | null>(null);
+  const isDamaged = useIsDamaged(photo.file) || unreadable === version;
   const middle = centreOf(photo);
   const style = useAnimatedStyle(() => {
     const { scale, turn, isFlipped } = placement.get();
@@ -39,10 +40,16 @@ export function PlacedPhoto({ photo, layout: { frame, home }, placement }: Props
       {isDamaged ? (
         <Message icon="image-broken-variant" title="This photo’s file is missing or damaged" />
       ) : (
-        <Animated.View testID="picture" role="img" aria-label="Photo" style={[size, style]}>
+        <Animated.View
+          key={version}
+          testID="picture"
+          role="img"
+          aria-label="Photo"
+          style={[size, style]}
+        >
           {/* The thumbnail shows at once, and the photo covers it when it is decoded. */}
           <StoredImage path={photo.thumbnailFile} fit="cover" />
-          <StoredImage path={photo.file} fit="contain" onError={() => setIsUnreadable(true)} />
+          <StoredImage path={photo.file} fit="contain" onError={() => setUnreadable(version)} />
         </Animated.View>
       )}
     </View>

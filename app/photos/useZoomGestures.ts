@@ -37,6 +37,8 @@ export interface ZoomOptions {
   countsEveryTap?: boolean;
   /** With the photo's pixel under the finger, which may be outside the photo. */
   onTap?: (pixel: Point) => void;
+  /** When a zoom has ended, for what must not render on each frame of it. */
+  onZoomed?: (views: PaneView[]) => void;
   /** A sideways swipe while the photo is not enlarged. */
   onSwipe?: (direction: SwipeDirection) => void;
 }
@@ -49,7 +51,7 @@ export interface ZoomTarget {
 }
 
 export function useZoomGestures({ views, index, layout }: ZoomTarget, options: ZoomOptions) {
-  const { isLinked = false, canTurn = false, countsEveryTap, onTap, onSwipe } = options;
+  const { isLinked = false, canTurn = false, countsEveryTap, onTap, onZoomed, onSwipe } = options;
   const isTurning = useSharedValue(false);
   const maySwipe = useSharedValue(false);
   const view = () => {
@@ -60,6 +62,10 @@ export function useZoomGestures({ views, index, layout }: ZoomTarget, options: Z
     'worklet';
     views.set(withMove(views.get(), { index, isLinked, layout }, change));
   };
+  const endZoom = () => {
+    'worklet';
+    if (onZoomed) scheduleOnRN(onZoomed, views.get());
+  };
 
   const pinch = usePinchGesture({
     onUpdate: ({ scaleChange, focalX, focalY }) => {
@@ -67,6 +73,7 @@ export function useZoomGestures({ views, index, layout }: ZoomTarget, options: Z
       maySwipe.set(false);
       move((shown) => zoomed(shown, scaleChange, { x: focalX, y: focalY }, layout));
     },
+    onDeactivate: endZoom,
   });
   const twist = useRotationGesture({
     enabled: canTurn,
@@ -107,6 +114,7 @@ export function useZoomGestures({ views, index, layout }: ZoomTarget, options: Z
     onActivate: ({ x, y }) => {
       'worklet';
       move((shown) => doubleTapped(shown, { x, y }, layout));
+      endZoom();
     },
   });
   const tap = useTapGesture({

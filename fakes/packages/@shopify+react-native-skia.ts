@@ -4,7 +4,8 @@ import { readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { resolve } from 'node:path';
 
-export * from '@shopify/react-native-skia/lib/commonjs/skia/types/index.js';
+// By its path, since the package's name leads back here.
+export * from '../../node_modules/@shopify/react-native-skia/lib/commonjs/skia/types/index.js';
 
 // Not `import`: a bundler would then take CanvasKit along, away from its WebAssembly file.
 const load = createRequire(resolve('package.json'));

@@ -1,15 +1,27 @@
 import type { Size } from '../types/geometry';
+import type { Mark } from '../types/measuring';
 import type { CompositePane, NewPhoto, Photo } from '../types/records';
 import type { Scene, Shape } from '../types/scene';
 import type { Cell, CompositeLayout } from './compositeLayout';
-import { boundsOf, overlap } from './rects';
+import { markShapes } from './markShapes';
+import { upright } from './placement';
+import { boundsOf, ORIGIN, overlap } from './rects';
 
-export const PICTURE_GROUND = '#0E0E0E';
+const GROUND = '#0E0E0E';
+
+/** A photo at its own size. Marks bring the scale bar with them. */
+export function photoScene(photo: Photo, marks: Mark[]): Scene {
+  const { width, height } = photo;
+  const placement = upright(ORIGIN, 1);
+  const over =
+    marks.length > 0 ? markShapes(photo, marks, placement, { ...ORIGIN, width, height }) : [];
+  return { width, height, ground: GROUND, shapes: [{ kind: 'photo', photo, placement }, ...over] };
+}
 
 /** A line where a cell meets the one to its left or above it. */
 function seams({ rect: { x, y, width, height } }: Cell, picture: Size): Shape[] {
   const stroke = Math.max(2, Math.max(picture.width, picture.height) / 640);
-  const line = { kind: 'line', from: { x, y }, color: PICTURE_GROUND, stroke } as const;
+  const line = { kind: 'line', from: { x, y }, color: GROUND, stroke } as const;
   return [
     ...(x > 0 ? [{ ...line, to: { x, y: y + height } }] : []),
     ...(y > 0 ? [{ ...line, to: { x: x + width, y } }] : []),
@@ -18,10 +30,11 @@ function seams({ rect: { x, y, width, height } }: Cell, picture: Size): Shape[] 
 
 export const compositeScene = ({ cells, ...size }: CompositeLayout): Scene => ({
   ...size,
-  ground: PICTURE_GROUND,
+  ground: GROUND,
   shapes: [
     ...cells.map(({ photo, placement, rect }): Shape => {
-      return { kind: 'clip', rect, shapes: [{ kind: 'photo', photo, placement }] };
+      const scaleBar = markShapes(photo, [], placement, rect);
+      return { kind: 'clip', rect, shapes: [{ kind: 'photo', photo, placement }, ...scaleBar] };
     }),
     ...cells.flatMap((cell) => seams(cell, size)),
   ],

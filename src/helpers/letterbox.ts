@@ -9,8 +9,11 @@ export function letterbox(picture: Size, frame: Size): Size {
 }
 
 /** Four panes make a 2×2 grid. Two stack in portrait and sit side by side in landscape. */
+export const paneColumns = (count: number, isLandscape: boolean): number =>
+  count > 2 || isLandscape ? 2 : 1;
+
 export function paneRects(count: number, area: Size, isLandscape: boolean): Rect[] {
-  const columns = count > 2 || isLandscape ? 2 : 1;
+  const columns = paneColumns(count, isLandscape);
   const rows = Math.ceil(count / columns);
   const width = (area.width - PANE_GAP * (columns - 1)) / columns;
   const height = (area.height - PANE_GAP * (rows - 1)) / rows;

@@ -1,7 +1,6 @@
-import { PICTURE_GROUND } from '../../helpers/composite';
+import { photoScene } from '../../helpers/composite';
 import { Failure } from '../../helpers/failures';
 import { shareName } from '../../helpers/fileNames';
-import { upright } from '../../helpers/placement';
 import { ORIGIN } from '../../helpers/rects';
 import { stamped } from '../../helpers/stamp';
 import type { OnProgress, Photo } from '../../types/records';
@@ -24,17 +23,17 @@ export function createPictures(store: Store) {
   const { files, records, settings, sharing } = store;
   const imaging = createImaging(files);
 
-  async function copyScene(photo: Photo): Promise<Scene | null> {
-    if (!settings.store.getState().dateStamp) return null;
-    const { width, height } = photo;
-    const shapes: Scene['shapes'] = [{ kind: 'photo', photo, placement: upright(ORIGIN, 1) }];
-    const scene = { width, height, ground: PICTURE_GROUND, shapes };
+  /** null when the copy is the stored file. */
+  async function copyScene(photo: Photo, withMarks: boolean): Promise<Scene | null> {
+    const marks = withMarks ? await records.marks.of(photo.id) : [];
+    const scene = photoScene(photo, marks);
+    if (!settings.store.getState().dateStamp) return marks.length > 0 ? scene : null;
     const panes = await records.photos.panesOf(photo.id);
     return stamped(scene, panes.length > 0 ? panes : [{ ...ORIGIN, ...photo }]);
   }
 
-  async function writeCopy(photo: Photo, path: string) {
-    const scene = await copyScene(photo);
+  async function writeCopy(photo: Photo, withMarks: boolean, path: string) {
+    const scene = await copyScene(photo, withMarks);
     if (scene) return files.write(path, await imaging.draw(scene, { quality: COPY_QUALITY }));
     if (!(await isWholeJpeg(files, photo.file))) throw new Failure('photoDamaged');
     await files.copy(photo.file, path);
@@ -44,13 +43,13 @@ export function createPictures(store: Store) {
     imaging,
     ...createComposites(store, imaging),
 
-    sharePhotos: (photos: Photo[], { onProgress }: ShareOptions = {}) =>
+    sharePhotos: (photos: Photo[], { withMarks = false, onProgress }: ShareOptions = {}) =>
       sharing.share(
         photos.map((photo, index) => ({
           name: shareName(photo),
           sourceIds: [photo.id],
           async write(path) {
-            await writeCopy(photo, path);
+            await writeCopy(photo, withMarks, path);
             onProgress?.({ done: index + 1, total: photos.length });
           },
         })),
