@@ -24,8 +24,8 @@ function amountOf(text: string): number {
 
 /** Microns, or the reason why not. */
 function readLength(typed: string): number | string {
-  // Without the space, 1½ would become 11/2.
-  const text = plainCharacters(typed.replace(/[¼-¾⅐-⅞]/g, ' $&'))
+  // Without the space, 1½ would become 11/2, and 5² would become 52.
+  const text = plainCharacters(typed.replace(/\p{No}/gu, ' $&'))
     .toLowerCase()
     .replace(/[\u066b\u060c\u3002]/g, '.')
     .replace(/\u2044/g, '/')

@@ -11,7 +11,7 @@ export async function readVisit(records: Records, customerId: string, day: strin
       (await records.photos.panesOf(photo.id)).every((pane) => pane.customerId === customerId));
 
   async function baselineOf(siteId: string, skipped: string[]): Promise<VisitPhoto['baseline']> {
-    const photo = await records.baselines.of({ customerId, siteId }, day, skipped);
+    const photo = await records.baselines.best({ customerId, siteId }, day, skipped);
     if (!photo) return null;
     const { sampleTitle } = photo;
     if (sampleTitle !== null && photo.customerId !== customerId) return { photo, sampleTitle };

@@ -20,7 +20,14 @@ function pairOf(first, second, lineUp = null) {
 
 const pagesOf = (content) =>
   reportPages(
-    { practiceName: '', customerName: 'Ana', day: '2027-01-05', message: '', marks: {}, ...content },
+    {
+      practiceName: '',
+      customerName: 'Ana',
+      day: '2027-01-05',
+      message: '',
+      marks: {},
+      ...content,
+    },
     typeset,
   );
 const textsOf = ({ shapes }) => shapes.filter(({ kind }) => kind === 'text');
@@ -51,7 +58,10 @@ test('lined-up photos show the same spots at the same places', () => {
   const lineUp = { first: [at(100, 100), at(900, 300)], second: [at(300, 150), at(1000, 600)] };
   const [first, second] = placementsOf(pairOf({}, {}, lineUp));
   const [one, other] = [0, 1].map((spot) => {
-    const [left, right] = [toFrame(lineUp.first[spot], first), toFrame(lineUp.second[spot], second)];
+    const [left, right] = [
+      toFrame(lineUp.first[spot], first),
+      toFrame(lineUp.second[spot], second),
+    ];
     return [right.x - left.x, right.y - left.y].map((by) => Math.abs(Math.round(by)));
   });
   expect(one).toEqual(other);
@@ -89,4 +99,12 @@ test('long names, a long message and many figures run on, whole and clear of eac
     expect(Math.max(...boxes.map(({ right }) => right))).toBeLessThan(PAGE.width - 100);
     expect(Math.max(...boxes.map(({ bottom }) => bottom))).toBeLessThan(PAGE.height - 80);
   }
+});
+
+test('a sample has its title, and neither its date nor an interval', () => {
+  const entry = pairOf();
+  entry.baseline.sampleTitle = 'Healthy';
+  const words = wordsOf(pagesOf({ entries: [entry] }));
+  expect(words).toContain('Sample: Healthy');
+  expect(words.join()).not.toMatch(/Oct|weeks/);
 });
