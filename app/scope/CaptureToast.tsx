@@ -1,5 +1,5 @@
 import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, useEffect, useState } from 'react';
+import { memo, useCallback, useEffect, useState } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { Text, useTheme } from 'react-native-paper';
 import { useRunWith } from '../../src/providers/capture/hooks';
@@ -10,7 +10,6 @@ import type { Run } from '../../src/types/capture';
 import { Action } from '../components/Action';
 import { singleTap } from '../components/TapShield';
 import { useCustomerName } from '../customers/useCustomerName';
-import { useOpenPhoto } from '../photos/useOpenPhoto';
 import { useRootNavigation } from '../routes';
 import { BAR_FONT_SCALE, STAGE, TOUCH_TARGET } from '../theme';
 
@@ -22,60 +21,39 @@ interface Props {
   onAssign: (photoId: string) => void;
 }
 
-function Saved({ run, isAssigning, onAssign }: Props & { run: Run }) {
+interface DetailsProps extends Pick<Props, 'onAssign'> {
+  name: string;
+  isAsking: boolean;
+  onOpen: (screen: 'SampleForm', photoId: string) => void;
+}
+
+/** It looks the photo up when pressed, so that the next photo redraws only the thumbnail. */
+const Details = memo(function Details({ name, isAsking, onAssign, onOpen }: DetailsProps) {
   const { outcomes } = useServices().capture;
-  const navigation = useRootNavigation();
-  const openPhoto = useOpenPhoto();
-  const { colors } = useTheme();
-  const stored = usePhoto(run.latest.id);
-  // It shows without waiting for the row to be read back.
-  const photo = stored ?? run.latest;
-  const name = useCustomerName(photo.customerId);
-  const isAsking = run.isInDoubt && photo.customerId === run.customerId;
-  const [isPhotoOpen, setIsPhotoOpen] = useState(false);
-  useFocusEffect(useCallback(() => setIsPhotoOpen(false), []));
-
-  const waits = isAsking || isAssigning || isPhotoOpen;
-  useEffect(() => {
-    if (waits) return;
-    const timer = setTimeout(outcomes.dismissToast, TOAST_MS);
-    return () => clearTimeout(timer);
-  }, [waits, run, outcomes]);
-
-  const open = (screen: () => void) => () => {
-    setIsPhotoOpen(true);
-    screen();
+  const withLatest = (act: (photoId: string) => void) => () => {
+    const { run } = outcomes.store.getState();
+    if (run) act(run.latest.id);
   };
-
-  if (stored === null) return null;
-  const ground = isAsking ? colors.primaryContainer : colors.elevation.level2;
   return (
-    <View testID="toast" style={[styles.toast, { backgroundColor: ground }]}>
-      <Pressable
-        role="button"
-        aria-label="View photo"
-        onPress={singleTap(open(() => openPhoto(photo)))}
-        style={({ pressed }) => [styles.thumbnail, pressed && styles.pressed]}
-      >
-        <StoredImage path={photo.thumbnailFile} fit="cover" />
-      </Pressable>
+    <>
       <View style={styles.words}>
         {isAsking && (
-          <Text
-            variant="titleSmall"
-            maxFontSizeMultiplier={BAR_FONT_SCALE}
-          >{`Still ${name}?`}</Text>
+          <Text variant="titleSmall" maxFontSizeMultiplier={BAR_FONT_SCALE}>
+            {`Still ${name}?`}
+          </Text>
         )}
         <Text
           variant={isAsking ? 'bodySmall' : 'bodyMedium'}
           maxFontSizeMultiplier={BAR_FONT_SCALE}
-        >{`Saved to ${name}`}</Text>
+        >
+          {`Saved to ${name}`}
+        </Text>
       </View>
       <Action
         icon="account-arrow-right-outline"
         label="Assign"
         style={styles.action}
-        onPress={() => onAssign(photo.id)}
+        onPress={withLatest(onAssign)}
       />
       {isAsking ? (
         <Action icon="check" label="Yes" style={styles.action} onPress={outcomes.settleDoubt} />
@@ -85,9 +63,52 @@ function Saved({ run, isAssigning, onAssign }: Props & { run: Run }) {
           label="Sample"
           name="Mark as sample"
           style={styles.action}
-          onPress={open(() => navigation.navigate('SampleForm', { photoId: photo.id }))}
+          onPress={withLatest((photoId) => onOpen('SampleForm', photoId))}
         />
       )}
+    </>
+  );
+});
+
+function Saved({ run, isAssigning, onAssign }: Props & { run: Run }) {
+  const { outcomes } = useServices().capture;
+  const navigation = useRootNavigation();
+  const { colors } = useTheme();
+  const stored = usePhoto(run.latest.id);
+  const photo = stored ?? run.latest;
+  const name = useCustomerName(photo.customerId);
+  const isAsking = run.isInDoubt && photo.customerId === run.customerId;
+
+  const [isPhotoOpen, setIsPhotoOpen] = useState(false);
+  useFocusEffect(useCallback(() => setIsPhotoOpen(false), []));
+  const open = useCallback(
+    (screen: 'Viewer' | 'SampleForm', photoId: string) => {
+      setIsPhotoOpen(true);
+      navigation.navigate(screen, { photoId });
+    },
+    [navigation],
+  );
+
+  const waits = isAsking || isAssigning || isPhotoOpen;
+  useEffect(() => {
+    if (waits) return;
+    const timer = setTimeout(outcomes.dismissToast, TOAST_MS);
+    return () => clearTimeout(timer);
+  }, [waits, run, outcomes]);
+
+  if (stored === null) return null;
+  const ground = isAsking ? colors.primaryContainer : colors.elevation.level2;
+  return (
+    <View testID="toast" style={[styles.toast, { backgroundColor: ground }]}>
+      <Pressable
+        role="button"
+        aria-label="View photo"
+        onPress={singleTap(() => open('Viewer', photo.id))}
+        style={({ pressed }) => [styles.thumbnail, pressed && styles.pressed]}
+      >
+        <StoredImage path={photo.thumbnailFile} fit="cover" />
+      </Pressable>
+      <Details name={name} isAsking={isAsking} onAssign={onAssign} onOpen={open} />
     </View>
   );
 }

@@ -1,4 +1,5 @@
 import { useEffect, useEffectEvent } from 'react';
+import { useSeedLatest } from '../../src/providers/capture/hooks';
 import { useServices } from '../../src/providers/context';
 import { isDialogOpen, tell } from '../components/notices';
 import { useRulerShutter } from '../measure/useRulerShutter';
@@ -9,6 +10,7 @@ export function useShutter(isForSample: boolean) {
   const { capture, microscope } = useServices();
   const navigation = useRootNavigation();
   const photographRuler = useRulerShutter();
+  useSeedLatest();
 
   async function takeSample() {
     const { id } = await capture.takeSample();

@@ -53,7 +53,14 @@ export function watchBaseline({ records, settings, aim, now, setZoom }: Needs) {
 
   records.onChange((touched) => {
     const shown: Topic = `photo ${store.getState()?.id}`;
-    const topics: Topic[] = ['everything', 'pins', 'samples', shown, `photosOf ${activeId()}`];
+    const topics: Topic[] = [
+      'everything',
+      'pins',
+      'samples',
+      'library',
+      shown,
+      `photosOf ${activeId()}`,
+    ];
     if (topics.some((topic) => touched.has(topic))) void read();
   });
 

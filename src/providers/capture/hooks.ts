@@ -1,6 +1,8 @@
+import { useEffect } from 'react';
 import { useStore } from 'zustand';
 import type { Run } from '../../types/capture';
 import { useServices } from '../context';
+import { useSeedPhotos } from '../records/photoHooks';
 import { useRecords } from '../records/queries';
 
 export const useZoomTenths = (): number => useStore(useServices().capture.zoom);
@@ -17,6 +19,19 @@ export const useRunWith = (part: 'hasToast' | 'hasOffer') =>
   useStore(useServices().capture.outcomes.store, (outcomes) =>
     outcomes[part] ? outcomes.run : null,
   );
+
+/** Hands each new photo to `usePhoto` before its toast renders, so that it is not read back. */
+export function useSeedLatest(): void {
+  const { store } = useServices().capture.outcomes;
+  const seed = useSeedPhotos();
+  useEffect(
+    () =>
+      store.subscribe(({ run }, previous) => {
+        if (run && run.latest !== previous.run?.latest) seed([run.latest]);
+      }),
+    [store, seed],
+  );
+}
 
 /** Those of a run's photos that have been neither moved nor deleted. Undefined while loading. */
 export const useRestOfRun = ({ ids, customerId }: Run) =>
