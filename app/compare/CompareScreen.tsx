@@ -21,15 +21,14 @@ interface LabelProps {
 
 function PhotoLabel({ photo, enlargement }: LabelProps) {
   const open = useOpenPhoto();
-  const taken = `${useTakenLabel(photo)} · ${photoZoomLabel(photo)}`;
-  const place = [useCustomerName(photo.customerId), useSiteName(photo.siteId)];
-  const lines = [taken, place.filter(Boolean).join(' · '), enlargement];
-  return <PaneLabel lines={lines} onPress={() => open(photo)} />;
+  const taken = [useTakenLabel(photo), photoZoomLabel(photo)];
+  const place = [useCustomerName(photo.customerId), useSiteName(photo.siteId), enlargement];
+  return <PaneLabel lines={[taken, place]} onPress={() => open(photo)} />;
 }
 
 /** It neither names the photo's customer nor opens the viewer, which would. */
 function SampleLabel({ photo, enlargement }: LabelProps) {
-  return <PaneLabel lines={[useSample(photo.id)?.title ?? 'Sample', enlargement]} />;
+  return <PaneLabel lines={[[useSample(photo.id)?.title ?? 'Sample', enlargement]]} />;
 }
 
 /** A sample stays in the first pane. */

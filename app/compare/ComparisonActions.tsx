@@ -77,6 +77,6 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row' },
   rail: { width: 96, justifyContent: 'center' },
   inBar: { flexBasis: 0 },
-  inRail: { flexGrow: 0, paddingVertical: 4, justifyContent: 'center' },
+  inRail: { flexGrow: 0, paddingVertical: 4, paddingHorizontal: 6, justifyContent: 'center' },
   progress: { position: 'absolute', left: 0, right: 0, bottom: -12 },
 });

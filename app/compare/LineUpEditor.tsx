@@ -66,7 +66,7 @@ export function LineUpEditor({ pair, saved, onSaved, onClose }: Props) {
             />
           )}
         />
-        <PaneLabel lines={[dayLabel(photo.day)]} />
+        <PaneLabel lines={[[dayLabel(photo.day)]]} />
       </Pane>
     );
   }

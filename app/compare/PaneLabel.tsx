@@ -4,13 +4,17 @@ import { singleTap } from '../components/TapShield';
 import { BAR_FONT_SCALE, STAGE, TOUCH_TARGET } from '../theme';
 
 interface Props {
-  lines: (string | undefined)[];
+  /** Each is a list of facts. */
+  lines: (string | false | undefined)[][];
   /** Opens the photo. */
   onPress?: () => void;
 }
 
 export function PaneLabel({ lines, onPress }: Props) {
-  const text = lines.filter(Boolean).join('\n');
+  const text = lines
+    .map((facts) => facts.filter(Boolean).join(' · '))
+    .filter(Boolean)
+    .join('\n');
   const plate = (
     <View style={styles.plate}>
       <Text numberOfLines={7} maxFontSizeMultiplier={BAR_FONT_SCALE} style={styles.text}>

@@ -16,11 +16,9 @@ import { Comparison } from './Comparison';
 import { PaneLabel } from './PaneLabel';
 import { SiteStepper } from './SiteStepper';
 
-function VisitLabel(props: { photo: Photo; when: string; enlargement: string | undefined }) {
-  const { photo, when, enlargement } = props;
+function VisitLabel({ photo, facts }: { photo: Photo; facts: (string | false | undefined)[] }) {
   const figures = figuresOf(photo, useMarks(photo.id) ?? []);
-  const visit = [dayLabel(photo.day), when, photoZoomLabel(photo)].join(' · ');
-  return <PaneLabel lines={[visit, enlargement, ...figures]} />;
+  return <PaneLabel lines={[[dayLabel(photo.day), ...facts], figures]} />;
 }
 
 /** The customer is watching, so nothing here leads to a picker, the viewer or anyone's name. */
@@ -50,6 +48,7 @@ export function ProgressScreen({ navigation, route }: RootProps<'Progress'>) {
 
   const { siteId, first, latest } = site;
   const whens = ['First visit', `${intervalLabel(first.day, latest.day)} later`];
+  const zoomsDiffer = first.zoomTenths !== latest.zoomTenths;
   const step = (direction: SwipeDirection) =>
     setWanted(Math.max(0, index + (direction === 'next' ? 1 : -1)));
   return (
@@ -62,7 +61,10 @@ export function ProgressScreen({ navigation, route }: RootProps<'Progress'>) {
         contents={[first, latest]}
         onSwipe={step}
         renderLabel={(photo, pane, enlargement) => (
-          <VisitLabel photo={photo} when={whens[pane] ?? ''} enlargement={enlargement} />
+          <VisitLabel
+            photo={photo}
+            facts={[whens[pane], zoomsDiffer && `Taken at ${photoZoomLabel(photo)}`, enlargement]}
+          />
         )}
       />
     </StageScreen>

@@ -27,6 +27,19 @@ function covered({ photo, view, layout }: ShownPane): Rect {
   return overlap(frame, boundsOf({ ...ORIGIN, ...photo }, placementOf(view, layout))) ?? frame;
 }
 
+/** The one crop for panes that must keep their places and sizes; null where each has its own. */
+function commonCrop({ panes, isMatched, wipeAt }: Arrangement): Rect | null {
+  const crops = panes.map(covered);
+  const zooms = new Set(panes.map(({ view }) => view.scale.toFixed(2)));
+  // Only the field that all of them show can be compared, and it has no empty bars.
+  const shared = crops.reduce<Rect | null>(
+    (rest, crop) => rest && overlap(rest, crop),
+    union(crops),
+  );
+  if (isMatched && zooms.size === 1 && shared) return shared;
+  return wipeAt === null ? null : union(crops);
+}
+
 /** Boxes of these shapes, in a grid of columns one unit wide, or in one row one unit high. */
 function grid(shapes: Size[], columns: number): Rect[] {
   if (shapes.length === columns) {
@@ -60,9 +73,10 @@ function wiped(rect: Rect, crop: Rect, divider: number, isLeft: boolean): Rect {
 }
 
 /** Cuts the screen's empty bars off the panes, and closes them up. */
-export function compositeLayout({ panes, columns, isMatched, wipeAt }: Arrangement) {
+export function compositeLayout(arrangement: Arrangement) {
+  const { panes, columns, wipeAt } = arrangement;
   const isWipe = wipeAt !== null;
-  const common = isMatched || isWipe ? union(panes.map(covered)) : null;
+  const common = commonCrop(arrangement);
   const crops = panes.map((pane) => common ?? covered(pane));
   const boxes = isWipe ? crops.flatMap((crop) => grid([crop], 1)) : grid(crops, columns);
 

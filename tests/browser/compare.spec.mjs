@@ -13,19 +13,8 @@ import {
 } from './support/app.mjs';
 import { installLibrary } from './support/library.mjs';
 import { expect, test } from './support/test.mjs';
-import { countCommits, drag, spread } from './support/touch.mjs';
-
-const pane = (page, index) => shown(page, 'pane').nth(index);
-
-/** Each picture's zoom, and the point at its pane's centre as a fraction of its width. */
-const viewsOf = (page) =>
-  shown(page, 'picture').evaluateAll(async (pictures) => {
-    await new Promise((resolve) => requestAnimationFrame(() => requestAnimationFrame(resolve)));
-    return pictures.map((picture) => {
-      const { a: scale, e } = new DOMMatrix(getComputedStyle(picture).transform);
-      return { scale, x: 0 - e / scale / picture.offsetWidth };
-    });
-  });
+import { countCommits, drag, spread, twist } from './support/touch.mjs';
+import { compareInAlbum, pane, viewsOf } from './support/visits.mjs';
 
 for (const [orientation, width, height] of [
   ['portrait', 360, 740],
@@ -62,7 +51,7 @@ for (const [orientation, width, height] of [
     const alone = await viewsOf(page);
     expect(alone[0].scale).toBeGreaterThan(1.4);
     expect(alone[0].x).toBeLessThan(-0.03);
-    expect(alone[1]).toEqual({ scale: 1, x: 0 });
+    expect(alone[1]).toEqual({ scale: 1, x: 0, turn: 0 });
 
     await button(page, 'Link zoom').click();
     const commits = await page.evaluate(() => window.commits);
@@ -96,7 +85,7 @@ test("from a customer's record: oldest first, a tap swaps, and a deleted photo e
   await launch(page);
   await openCustomer(page, 'Ann');
   await expect(photos(page)).toHaveCount(3);
-  const [newest, middle, oldest] = await photos(page).evaluateAll((cells) =>
+  const [oldest, middle, newest] = await photos(page).evaluateAll((cells) =>
     cells.map((cell) => cell.ariaLabel.match(/1 Dec 2026, [\d:]+/)[0]),
   );
   await select(page, [0, 2]);
@@ -127,4 +116,93 @@ test("from a customer's record: oldest first, a tap swaps, and a deleted photo e
 
   await button(page, 'Back').click();
   await expect(text(page, '1 selected')).toBeVisible();
+});
+
+test('with Link zoom on and the panes at different zooms, a drag changes no zoom and nothing jumps', async ({
+  page,
+}) => {
+  await compareInAlbum(page, [0, 1], { named: { Ann: 2 } });
+  await pane(page, 0).dblclick();
+  await expect(shown(page, 'pane')).toContainText(['Shown at 2.5×', 'Shown at 1.0×']);
+  await button(page, 'Link zoom').click();
+  // The second pane has no further out to go.
+  await spread(page, pane(page, 0), 120, 60);
+  const before = await viewsOf(page);
+  await drag(page, pane(page, 1), [30, 0]);
+  expect(await viewsOf(page)).toEqual(before);
+  expect(before[0].scale).toBeLessThan(2);
+});
+
+test('two fingers turn a pane without a render for each frame, and a double tap rights it', async ({
+  page,
+}) => {
+  await countCommits(page);
+  await compareInAlbum(page, [0, 1], { named: { Ann: 2 } });
+  await expect(shown(page, 'picture')).toHaveCount(2);
+  await twist(page, pane(page, 1), 0.1);
+  expect((await viewsOf(page))[1].turn).toBe(0);
+
+  const commits = await page.evaluate(() => window.commits);
+  await twist(page, pane(page, 1), 1.2);
+  const [still, turned] = await viewsOf(page);
+  expect(still.turn).toBe(0);
+  expect(turned.turn).toBeGreaterThan(0.5);
+  expect((await page.evaluate(() => window.commits)) - commits).toBeLessThan(5);
+
+  await pane(page, 1).dblclick();
+  await expect.poll(async () => (await viewsOf(page))[1]).toEqual(still);
+});
+
+test('on a phone held sideways an emptied pane’s Choose is in reach, and the picker shows whole tiles and marks those in use', async ({
+  page,
+}) => {
+  await page.setViewportSize({ width: 740, height: 360 });
+  await compareInAlbum(page, [0, 1, 2, 3], { named: { Ann: 5 }, pictures: 5 });
+  await pane(page, 3)
+    .getByRole('button', { name: /^Open photo/ })
+    .click();
+  await button(page, 'Delete').click();
+  await button(dialog(page), 'Delete').click();
+  await expect(button(page, 'Choose')).toBeInViewport({ ratio: 1 });
+  for (const name of ['Save composite', 'Share composite'])
+    await expect(button(page, name)).toBeDisabled();
+  await expect(text(page, 'Fill every pane')).toBeVisible();
+
+  await button(page, 'Choose').click();
+  await expect(photos(dialog(page))).toContainText([
+    'In pane 3',
+    'In pane 2',
+    'In pane 1',
+    /^1.0×$/,
+  ]);
+  await expect(photos(dialog(page)).last()).toBeInViewport({ ratio: 1 });
+  await photos(dialog(page)).last().click();
+  await expect(button(page, 'Save composite')).toBeEnabled();
+});
+
+test('a sample stays in pane 1 under its title, and the picker opens on the active customer', async ({
+  page,
+}) => {
+  const extend = (database) =>
+    database.exec(`INSERT INTO samples SELECT p.id, p.id, 'Reference 1', '', '', '', 0, 0
+      FROM photos p JOIN customers c ON c.id = customerId WHERE name = 'Bea'`);
+  await installLibrary(page, { named: { Ann: 2, Bea: 1 }, extend });
+  await launch(page);
+  await openCustomer(page, 'Ann');
+  await button(page, 'Set as active and open Scope').click();
+  await openTab(page, 'Samples');
+  await text(page, 'Reference 1').click();
+  await button(page, 'Compare with sample').click();
+  await expect(photos(dialog(page))).toHaveCount(2);
+  await button(dialog(page), 'All').click();
+  await expect(photos(dialog(page))).toHaveCount(3);
+  await expect(dialog(page)).not.toContainText('In pane');
+  await photos(dialog(page)).last().click();
+
+  await expect(shown(page, 'pane')).toHaveText(['Reference 1', /Ann/]);
+  await expect(pane(page, 0).getByRole('button')).toHaveCount(0);
+  await pane(page, 0).tap();
+  await pane(page, 1).tap();
+  await photos(dialog(page)).first().click();
+  await expect(shown(page, 'pane')).toHaveText(['Reference 1', /Ann/]);
 });

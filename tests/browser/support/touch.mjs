@@ -29,6 +29,17 @@ export const spread = (page, target, from, to) =>
     ]),
   );
 
+/** Two fingers turn clockwise about the centre, in radians. */
+export const twist = (page, target, turn) =>
+  touch(
+    page,
+    target,
+    [-80, 80].map((arm) => [
+      [arm, 0],
+      [arm * Math.cos(turn), arm * Math.sin(turn)],
+    ]),
+  );
+
 export const drag = (page, target, by) => touch(page, target, [[[0, 0], by]]);
 
 /** Call before a reload. `window.commits` then counts React's renders. */

@@ -136,6 +136,18 @@ test('the JPEG quality setting changes a composite', async () => {
   expect(lengths[1]).toBeGreaterThan(1.5 * lengths[0]);
 });
 
+test('marks are drawn on a copy only when asked for, and an unmarked photo stays its file', async () => {
+  const [marked, plain] = await pairOf(1, 0);
+  const points = [100, 300].map((x) => ({ x, y: 100 }));
+  await app.records.marks.save(marked.id, { id: 'mark', kind: 'distance', points, label: '' });
+  await app.pictures.sharePhotos([marked, plain], { withMarks: false });
+  expect(copies()).toEqual([GREY, GREY]);
+  await app.pictures.sharePhotos([marked, plain], { withMarks: true });
+  const line = decoded(copies()[0]).find((red) => red > 170);
+  expect([line.x, line.y]).toEqual(near([200, 100], 2));
+  expect([copies()[1], bytesOf(marked)]).toEqual([GREY, GREY]);
+});
+
 describe('the date stamp', () => {
   /** Each stamp that the work draws, with the half of the picture that it ends in. */
   async function stampsOf(work) {
