@@ -87,7 +87,7 @@ const styles = StyleSheet.create({
   fill: { flex: 1 },
   sideBySide: { flexDirection: 'row' },
   sidePanel: { width: SIDE_PANEL_WIDTH },
-  toastPlace: { flexGrow: 1 },
+  toastPlace: { flexGrow: 1, justifyContent: 'flex-end' },
   scroller: { flexGrow: 0 },
   controls: { paddingHorizontal: 12, paddingTop: 4, gap: 3 },
 });
