@@ -195,8 +195,11 @@ describe('the baseline', () => {
     arrive(ann, 100);
     aim.choose(site.Crown);
     app.settings.setActiveCustomer(bea);
-    expect(await shown()).toBeUndefined();
-    expect(await aimAt(bea, 'Crown')).toBeUndefined();
+    const glimpsed = [];
+    app.capture.baseline.store.subscribe((baseline) => glimpsed.push(baseline));
+    await wait();
+    await aimAt(bea, 'Crown');
+    expect(glimpsed).toEqual([]);
   });
 
   test('of the Unassigned goes at once when a customer is chosen', async () => {
