@@ -10,8 +10,6 @@ import { overlap } from './rects';
 import { plateOf } from './scenes';
 import { codePointCount } from './text';
 
-/** Marks are as large in a drawing as on a screen that is this many dp wide. */
-const SCREEN_WIDTH = 480;
 const WORDS = { kind: 'label', color: '#FFFFFF', plate: 'rgba(14, 14, 14, 0.72)' } as const;
 const WORD_SIZE = 12;
 const MAX_SHIFTS = 6;
@@ -50,14 +48,19 @@ function clearOf(taken: Rect[], label: LabelShape): LabelShape {
 function barShapes(photo: PhotoScale, placement: Placement, area: Rect, unit: number) {
   if (photo.micronsPerPixel === null) return null;
   const bar = scaleBar(photo.micronsPerPixel / placement.scale, photo.scaleName, area.width / 4);
-  const [x, y] = [area.x + 10 * unit, area.y + area.height - 13 * unit];
+  const [x, y] = [area.x + 11 * unit, area.y + area.height - 13 * unit];
   const rect = { x, y, width: bar.length, height: 3 * unit };
-  const edge = { x: x - unit, y: y - unit, width: rect.width + 2 * unit, height: 5 * unit };
+  const edge = {
+    x: x - 5 * unit,
+    y: y - 2 * unit,
+    width: rect.width + 10 * unit,
+    height: 9 * unit,
+  };
   const label: LabelShape = {
     ...WORDS,
     text: bar.label,
     size: WORD_SIZE * unit,
-    at: { x: edge.x, y: edge.y - 2 * unit },
+    at: { x: edge.x, y: edge.y },
     anchor: { x: 0, y: 1 },
     within: area,
   };
@@ -71,7 +74,8 @@ function barShapes(photo: PhotoScale, placement: Placement, area: Rect, unit: nu
 
 /** A placed photo's marks and scale bar, kept inside `area`. */
 export function markShapes(photo: PhotoScale, marks: Mark[], placement: Placement, area: Rect) {
-  const unit = area.width / SCREEN_WIDTH;
+  // Legible in a small picture, yet not hiding a hair in a large one.
+  const unit = Math.sqrt(area.width) / 15;
   const bar = barShapes(photo, placement, area, unit);
   const taken = bar ? [bar.room] : [];
   const drawn: Shape[] = [];

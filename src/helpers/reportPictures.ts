@@ -10,9 +10,9 @@ import { centreOf, pinned, placedIn, toFrame } from './placement';
 /** Where a photo does not fill its box. */
 const MAT = '#EFF1F2';
 
-/** A tall picture is made narrower, so that it always fits a page. */
+/** A tall picture is made narrower, so that rows stay even and always fit a page. */
 export const boxHeight = (photo: Photo, { width }: Column): number =>
-  Math.round(width * Math.min(1, photo.height / photo.width));
+  Math.round(width * Math.min(3 / 4, photo.height / photo.width));
 
 export function pictureBlock(
   { photo, marks }: { photo: Photo; marks: Mark[] },

@@ -57,7 +57,7 @@ export function reportRows({ entries, marks }: ReportContent, typeset: Typeset):
       !note && first.zoomTenths !== photo.zoomTenths && `zoom ${zoomLabel(of.zoomTenths)}`;
     const [firstWords, interval] =
       sampleTitle === null
-        ? [`Baseline, ${dayLabel(first.day)}`, intervalLabel(first.day, photo.day)]
+        ? [`Baseline, ${dayLabel(first.day)}`, `${intervalLabel(first.day, photo.day)} later`]
         : [`Sample: ${sampleTitle}`, ''];
     const row = stacked(
       beside(

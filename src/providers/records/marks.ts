@@ -7,7 +7,7 @@ export function createMarks({ database, removals, now, changed }: RecordNeeds) {
     /** In the order made. */
     async of(photoId: string): Promise<Mark[]> {
       const rows = await database.all<Omit<Mark, 'points'> & { points: string }>(
-        'SELECT id, kind, points, label FROM marks WHERE photoId = ? ORDER BY createdAt, id',
+        'SELECT id, kind, points, label FROM marks WHERE photoId = ? ORDER BY createdAt, rowid',
         [photoId],
       );
       return rows.map((row) => ({ ...row, points: JSON.parse(row.points) as Mark['points'] }));

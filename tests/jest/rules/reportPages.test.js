@@ -40,7 +40,7 @@ test('a site has its dates, its interval and its figures', () => {
   const marks = { second: [{ kind: 'distance', points: [at(0, 0), at(0, 14)] }] };
   expect(wordsOf(pagesOf({ practiceName: 'Lumen', entries: [pairOf({}, scale)], marks }))).toEqual(
     expect.arrayContaining([
-      ...['Lumen', 'Ana', 'Crown', '12 weeks', 'Baseline, 13 Oct 2026'],
+      ...['Lumen', 'Ana', 'Crown', '12 weeks later', 'Baseline, 13 Oct 2026'],
       ...['This visit, 5 Jan 2027', '70 µm (60×)', 'Page 1 of 1'],
     ]),
   );
