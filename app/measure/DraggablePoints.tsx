@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
-import { StyleSheet, Text } from 'react-native';
-import { GestureDetector, usePanGesture } from 'react-native-gesture-handler';
+import { StyleSheet, Text, View } from 'react-native';
+import { GestureDetector, useManualGesture, usePanGesture } from 'react-native-gesture-handler';
 import Animated, {
   type SharedValue,
   useAnimatedStyle,
@@ -29,20 +29,30 @@ interface Props extends LoupeProps {
   drag?: SharedValue<Drag | null>;
 }
 
-function Handle(props: Props & { drag: SharedValue<Drag | null>; point: Point; index: number }) {
-  const { photo, placement, drag, point, index, onMove } = props;
+interface HandleProps extends Props {
+  drag: SharedValue<Drag | null>;
+  fingers: ReturnType<typeof useManualGesture>;
+  isPinching: SharedValue<boolean>;
+  point: Point;
+  index: number;
+}
+
+function Handle(props: HandleProps) {
+  const { photo, placement, drag, isPinching, point, index, onMove } = props;
   const other = props.points[1 - index];
   const size = { width: photo.width, height: photo.height };
 
   const pan = usePanGesture({
     minDistance: 0,
     maxPointers: 1,
+    simultaneousWith: props.fingers,
     onBegin: () => {
       'worklet';
       drag.set({ index, pixel: point });
     },
     onUpdate: ({ translationX, translationY }) => {
       'worklet';
+      if (isPinching.get()) return drag.set(null);
       const { x, y } = toFrame(point, placement.get());
       const moved = toPhoto({ x: x + translationX, y: y + translationY }, placement.get());
       drag.set({ index, pixel: onPhoto(moved, size) });
@@ -51,7 +61,7 @@ function Handle(props: Props & { drag: SharedValue<Drag | null>; point: Point; i
       'worklet';
       const held = drag.get();
       if (held?.index !== index) return;
-      if (canceled) drag.set(null);
+      if (canceled || isPinching.get()) drag.set(null);
       else scheduleOnRN(onMove, index, held.pixel);
     },
   });
@@ -104,18 +114,34 @@ export function DraggablePoints(props: Props) {
   // Only after the render that has the new point, or it would jump back for a frame.
   useEffect(() => drag.set(null), [drag, drops]);
 
+  // One finger of a pinch often lands on a ring, and must not change a measurement.
+  const isPinching = useSharedValue(false);
+  const fingers = useManualGesture({
+    onTouchesDown: ({ numberOfTouches }) => {
+      'worklet';
+      isPinching.set(numberOfTouches > 1);
+    },
+  });
+
   function drop(index: number, pixel: Point) {
     props.onMove(index, pixel);
     setDrops((count) => count + 1);
   }
 
   return (
-    <>
-      {points.map((point, index) => (
-        <Handle key={index} {...props} drag={drag} point={point} index={index} onMove={drop} />
-      ))}
-      {points.length > 0 && <Loupe {...props} drag={drag} />}
-    </>
+    <GestureDetector gesture={fingers}>
+      <View collapsable={false} style={StyleSheet.absoluteFill}>
+        {points.map((point, index) => (
+          <Handle
+            key={index}
+            {...props}
+            {...{ drag, fingers, isPinching, point, index }}
+            onMove={drop}
+          />
+        ))}
+        {points.length > 0 && <Loupe {...props} drag={drag} />}
+      </View>
+    </GestureDetector>
   );
 }
 

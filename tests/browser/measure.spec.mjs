@@ -26,7 +26,7 @@ import {
 } from './support/measuring.mjs';
 import { decode, filesIn, readFile } from './support/storage.mjs';
 import { expect, test } from './support/test.mjs';
-import { countCommits, drag, spread } from './support/touch.mjs';
+import { countCommits, drag, spread, touch } from './support/touch.mjs';
 
 const figure = (page) => shown(page, 'figure');
 const withinOnePercent = (actual, wanted) =>
@@ -78,7 +78,7 @@ for (const isMirrored of [false, true]) {
       await button(page, 'Measure').waitFor();
       await button(page, 'Back').click();
     }
-    expect(await page.evaluate(countIncoming)).toBe(0);
+    await expect.poll(() => page.evaluate(countIncoming)).toBe(0);
   });
 }
 
@@ -134,12 +134,21 @@ test('a point follows a drag without React, and stays on its pixel', async ({ pa
     );
     withinOnePercent(await widthByBar(page, picture(page)), FIELD_MM);
   }
-  await spread(page, picture(page), 140, 175);
-  await spread(page, picture(page), 120, 175);
-  await expect(expectOnItsPixel).toPass();
+  // The first pinch starts with one finger on a point.
+  await spread(page, picture(page), 108, 140);
+  await touch(
+    page,
+    picture(page),
+    [-1, 1].map((side) => [
+      [side * 30, 70],
+      [side * 70, 70],
+    ]),
+  );
+  expect((await picture(page).boundingBox()).width).toBeGreaterThan(450);
+  await expect(expectOnItsPixel).toPass({ timeout: 5000 });
   await page.setViewportSize({ width: 740, height: 360 });
   await settled(page);
-  await expect(expectOnItsPixel).toPass();
+  await expect(expectOnItsPixel).toPass({ timeout: 5000 });
 });
 
 test('a count gives a density only while the photo has a scale', async ({ page }) => {

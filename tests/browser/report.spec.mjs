@@ -4,7 +4,7 @@ import {
   button,
   capture,
   field,
-  openTab,
+  openCustomer,
   plugIn,
   text,
 } from './support/app.mjs';
@@ -18,7 +18,7 @@ test('a report names a damaged photo, takes a message, and is shared as previewe
   await addActiveCustomer(page, 'Ana');
   await capture(page, 3);
   await replaceFile(page, (await filesIn(page, 'photos'))[0], 'damaged');
-  await openTab(page, 'Customers');
+  await openCustomer(page, 'Ana');
   await button(page, 'Report').click();
   await expect(text(page, '1 photo missing or damaged')).toBeVisible();
   await expect(button(page, 'Share report')).toBeDisabled();
