@@ -21,7 +21,6 @@ export function driveCamera(
 
   async function setUp(round: number) {
     const isStale = () => store.getState().round !== round;
-    if (isStale()) return;
     // The library can abort the process if a stopped camera is started again.
     await close();
     const device = activeDevice(store.getState());

@@ -1,8 +1,105 @@
-import { addActiveCustomer, capture } from './app.mjs';
+// Types a marker into every text field of the app. A new field belongs here too.
+import { expect } from '@playwright/test';
+import {
+  addActiveCustomer,
+  button,
+  capture,
+  dialog,
+  field,
+  openCustomer,
+  openTab,
+  photos,
+  select,
+  shown,
+  text,
+} from './app.mjs';
 
 export const MARKER = 'Quokka';
+const PHONE = '555-010-2030';
+export const ANY_MARKER = new RegExp(`${MARKER}|${PHONE}`, 'i');
+
+const row = (page, name) => page.getByRole('button', { name });
+
+async function save(page, labels, others = {}) {
+  const values = { ...Object.fromEntries(labels.map((label) => [label, MARKER])), ...others };
+  for (const [label, value] of Object.entries(values)) await field(page, label).fill(value);
+  await button(page, 'Save').click();
+  await expect(button(page, 'Save')).toHaveCount(0);
+}
+
+async function tapTwoPoints(page) {
+  // The screen slides in, and then the guard against double taps lifts.
+  await page.waitForTimeout(700);
+  const { y, height } = await shown(page, 'picture').first().boundingBox();
+  for (const x of [60, 260]) await page.mouse.click(x, y + height / 2);
+}
+
+async function onScope(page) {
+  await addActiveCustomer(page, MARKER, { Phone: PHONE, 'Birth year': '1980', Notes: MARKER });
+  await button(page, 'Add sites').click();
+  await button(page, 'New site').click();
+  await save(page, ['Name']);
+  await capture(page);
+  await button(page, 'Write visit note').click();
+  await save(page, ['Visit note']);
+  await page.getByTestId('active-customer').click();
+  await button(dialog(page), 'Add customer').click();
+  await save(page, [], { Name: `${MARKER} walk-in`, Phone: PHONE });
+}
+
+async function inAlbum(page) {
+  await openTab(page, 'Album');
+  await select(page, [0]);
+  await button(page, 'Tag').click();
+  await save(page, ['Tags']);
+  await button(page, 'Close').click();
+  await page.getByRole('searchbox').filter({ visible: true }).fill(MARKER);
+  await photos(page).first().click();
+  await row(page, MARKER).click();
+  await save(page, ['Caption', 'Tags']);
+
+  await button(page, 'Measure').click();
+  await button(page, 'Arrow').click();
+  await tapTwoPoints(page);
+  await button(page, 'Label').click();
+  await save(page, ['Label']);
+  await button(page, 'Back').click();
+
+  await button(page, 'Mark as sample').click();
+  await page.getByRole('combobox', { name: 'Category' }).selectOption('New category');
+  await save(page, ['Title', 'New category', 'Description']);
+  await button(page, 'Back').click();
+}
+
+async function inSettings(page) {
+  await openTab(page, 'Settings');
+  await row(page, 'Practice name').click();
+  await save(page, ['Practice name']);
+  // Backup stays off, so nothing is sent there.
+  await field(page, 'Server address').fill(`http://127.0.0.1/${MARKER}`);
+  await page.getByLabel('Access key', { exact: true }).fill(MARKER);
+
+  await row(page, /^Calibrat/).click();
+  await button(page, 'Capture').click();
+  await expect(text(page, 'Step 2 of 3')).toBeVisible();
+  await tapTwoPoints(page);
+  await button(page, 'Next').click();
+  await save(page, ['Dial setting'], { 'Length between the points': '5 mm' });
+}
+
+async function inRecord(page) {
+  await openTab(page, 'Customers');
+  await page.getByRole('searchbox').filter({ visible: true }).fill(MARKER);
+  await openCustomer(page, '1 photo');
+  await button(page, 'Report').click();
+  await button(page, 'Message').click();
+  await save(page, ['Message']);
+  await button(page, 'Share report').click();
+  await expect.poll(() => page.evaluate(() => standIn.shared.length)).toBe(1);
+  await button(page, 'Back').click();
+  await expect(button(page, 'Share report')).toHaveCount(0);
+}
 
 export async function fillEveryField(page) {
-  await addActiveCustomer(page, `${MARKER} name`, { Notes: `${MARKER} notes` });
-  await capture(page);
+  for (const fill of [onScope, inAlbum, inSettings, inRecord]) await fill(page);
 }
