@@ -57,17 +57,27 @@ interface ToggleProps extends Pick<
   'accessibilityLabel' | 'accessibilityHint' | 'disabled' | 'onPress' | 'onLongPress' | 'testID'
 > {
   isOn: boolean;
+  /** Where the tick means something other than being on. */
+  isTicked?: boolean;
   icon?: string;
   style?: StyleProp<ViewStyle>;
   children: string;
 }
 
 /** One of a row of choices, or a switch. Its target is taller than its outline. */
-export function Toggle({ isOn, icon, onPress, style, children, ...props }: ToggleProps) {
+export function Toggle({
+  isOn,
+  isTicked = isOn,
+  icon,
+  onPress,
+  style,
+  children,
+  ...props
+}: ToggleProps) {
   const { colors, fonts } = useTheme();
   const enabledColor = isOn ? colors.onSecondaryContainer : colors.onSurfaceVariant;
   const color = props.disabled ? colors.onSurfaceDisabled : enabledColor;
-  const source = isOn ? 'check' : icon;
+  const source = isTicked ? 'check' : icon;
   return (
     <Pressable
       role="button"

@@ -9,13 +9,13 @@ import { PictureWithPanel } from '../components/PictureWithPanel';
 import { StageScreen } from '../components/Screen';
 import { TopBar } from '../components/TopBar';
 import { useCustomerName } from '../customers/useCustomerName';
+import { MarkedPhoto } from '../measure/MarkedPhoto';
 import type { RootProps } from '../routes';
 import { STAGE } from '../theme';
 import { DeletePhotosDialog } from './DeleteDialog';
 import { PhotoActions } from './PhotoActions';
 import { PhotoDetails } from './PhotoDetails';
 import { useShare } from './useShare';
-import { ZoomablePhoto } from './ZoomablePhoto';
 
 interface Props {
   photo: Photo;
@@ -32,7 +32,7 @@ function Browsed({ photo, filter, onShow }: Props) {
     <PictureWithPanel
       picture={(frame) => (
         <>
-          <ZoomablePhoto key={photo.id} photo={photo} frame={frame} onSwipe={step} />
+          <MarkedPhoto photo={photo} frame={frame} onSwipe={step} />
           {neighbours && (neighbours.previous ?? neighbours.next) && (
             <View style={styles.arrows}>
               <IconButton

@@ -9,6 +9,7 @@ import { useSetting } from '../../src/providers/settings/hooks';
 import { NoticeBar } from '../components/NoticeBar';
 import { Row } from '../components/Row';
 import { Section, SwitchRow } from '../components/SettingRows';
+import { CalibrationRow } from '../measure/CalibrationRow';
 import { useRootNavigation } from '../routes';
 import { READING_WIDTH } from '../theme';
 import { BackupSections } from './backup/BackupSections';
@@ -70,6 +71,7 @@ export function SettingsScreen() {
             detail="Flips the live image and new photos left to right"
           />
           <SitesRow />
+          <CalibrationRow />
         </Section>
         <Section title="Sharing">
           <PracticeSwitch

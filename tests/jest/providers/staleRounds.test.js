@@ -1,6 +1,14 @@
 import { FULL_HD, usb } from '../../../fakes/usb';
 import { launch, showScope } from '../support/app';
-import { act, bannerOf, eachTestOnFakeTime, HD, plugIn, stateOf, wait } from '../support/microscope';
+import {
+  act,
+  bannerOf,
+  eachTestOnFakeTime,
+  HD,
+  plugIn,
+  stateOf,
+  wait,
+} from '../support/microscope';
 
 // The camera answers slowly, and what it was asked for may be out of date by then.
 

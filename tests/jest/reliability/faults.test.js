@@ -9,7 +9,14 @@ import {
   listCustomers,
   listPhotos,
 } from '../support/app';
-import { eachTestOnNewPhone, expectSoundStore, filesIn, HOUR, newPhone } from '../support/store';
+import {
+  eachTestOnNewPhone,
+  expectSoundStore,
+  FAULTS,
+  filesIn,
+  HOUR,
+  newPhone,
+} from '../support/store';
 
 eachTestOnNewPhone();
 
@@ -43,12 +50,6 @@ const OPERATIONS = {
   move: [({ app, ids, bea }) => app.records.photos.move(ids, bea), 'AB:BBBB', 4],
   'delete photos': [({ app, ids }) => app.records.photos.delete(ids.slice(1, 3)), 'AB:A-', 2],
   'delete customer': [({ app, ann }) => app.records.customers.delete(ann), 'B:B-', 2],
-};
-
-const FAULTS = {
-  fails: (step, target) => step === target && 'before',
-  'takes effect but reports failure': (step, target) => step === target && 'after',
-  'is where the app dies': (step, target) => step >= target && 'before',
 };
 
 describe.each(Object.entries(OPERATIONS))('%s', (_name, [operate, after, copiesAfter]) => {

@@ -1,12 +1,17 @@
 import { execFileSync, spawn } from 'node:child_process';
 import { once } from 'node:events';
+import { readFileSync } from 'node:fs';
 import { createInterface } from 'node:readline';
 import * as fc from 'fast-check';
 import fakes from '../../../fakes/byPackage';
 import { onDisk, phone } from '../../../fakes/phone';
 import { launch, listPhotos, quit } from '../support/app';
+import { everyRow } from '../support/library';
 import { SEED } from '../support/property';
-import { eachTestOnNewPhone, expectSoundStore } from '../support/store';
+import { eachTestOnNewPhone, expectSoundStore, stored } from '../support/store';
+
+const KILLS_PER_PHONE = 100;
+const PHONES = Math.ceil(Number(process.env.KILLS ?? 200) / KILLS_PER_PHONE);
 
 eachTestOnNewPhone();
 
@@ -23,31 +28,46 @@ async function runUntilKilled(script, { after, delayMs }, onEvent) {
   expect(signal).toBe('SIGKILL');
 }
 
-test('200 kills at random moments lose no photo whose toast was due', async () => {
-  const script = onDisk('busyPractice.cjs');
-  execFileSync('node_modules/.bin/esbuild', [
-    require.resolve('./busyPractice'),
-    ...['--bundle', '--platform=node', '--log-level=error', `--outfile=${script}`],
-    ...Object.entries(fakes).map(([name, path]) => `--alias:${name}=${path}`),
-  ]);
-  const moment = fc.record({
-    after: fc.constantFrom('starting', 'live', 'live', 'live'),
-    delayMs: fc.nat(40),
-  });
-  const lastEvent = new Map();
-  const having = (wanted) =>
-    [...lastEvent].flatMap(([id, event]) => (event === wanted ? [id] : []));
+test.each(Array.from({ length: PHONES }, (_, index) => SEED + index))(
+  `${KILLS_PER_PHONE} kills at random moments undo nothing that was promised, seed %d`,
+  async (seed) => {
+    const script = onDisk('busyPractice.cjs');
+    execFileSync('node_modules/.bin/esbuild', [
+      require.resolve('./busyPractice'),
+      ...['--bundle', '--platform=node', '--log-level=error', `--outfile=${script}`],
+      // Nothing here draws.
+      '--external:*/skia',
+      ...Object.entries(fakes).map(([name, path]) => `--alias:${name}=${path}`),
+    ]);
+    const moment = fc.record({
+      after: fc.constantFrom('starting', 'live', 'live', 'annotating', 'deleting', 'deleted'),
+      delayMs: fc.nat(25),
+    });
+    const lastEvent = new Map();
+    const having = (wanted) =>
+      [...lastEvent].flatMap(([id, event]) => (event === wanted ? [id] : []));
 
-  const moments = await fc.sample(fc.noBias(moment), { seed: SEED, numRuns: 200 });
-  for (const [round, when] of moments.entries()) {
-    await runUntilKilled(script, when, (event, id) => id && lastEvent.set(id, event));
-    // Every other mess is left for the next child, so that recovery gets killed too.
-    if (round % 2 === 0) continue;
-    const present = new Set((await listPhotos(await launch())).map(({ id }) => id));
-    expect(having('toast').filter((id) => !present.has(id))).toEqual([]);
-    expect(having('deleted').filter((id) => present.has(id))).toEqual([]);
-    expectSoundStore();
-    quit();
-  }
-  expect(having('toast').length).toBeGreaterThan(20);
-}, 600_000);
+    const moments = await fc.sample(fc.noBias(moment), { seed, numRuns: KILLS_PER_PHONE });
+    for (const [round, when] of moments.entries()) {
+      await runUntilKilled(script, when, (event, id) => id && lastEvent.set(id, event));
+      // Every other mess is left for the next child, so that recovery gets killed too.
+      if (round % 2 === 0) continue;
+      const app = await launch();
+      const present = new Set((await listPhotos(app)).map(({ id }) => id));
+      const [records, file] = [
+        String(Object.values(everyRow())),
+        readFileSync(stored('records.db')),
+      ];
+      expect(having('toast').filter((id) => !present.has(id))).toEqual([]);
+      expect(having('deleted').filter((id) => present.has(id))).toEqual([]);
+      expect(having('saved').filter((token) => !records.includes(token))).toEqual([]);
+      expect(having('erased').filter((secret) => file.includes(secret))).toEqual([]);
+      expect(await app.records.library.losses()).toBeNull();
+      expectSoundStore();
+      quit();
+    }
+    for (const event of ['toast', 'saved', 'deleted'])
+      expect(having(event).length).toBeGreaterThan(5);
+  },
+  600_000,
+);

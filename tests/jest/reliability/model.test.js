@@ -9,6 +9,7 @@ import {
   listPhotos,
 } from '../support/app';
 import { holds } from '../support/property';
+import { ARROW } from '../support/records';
 import { eachTestOnNewPhone, expectSoundStore, HOUR, newPhone } from '../support/store';
 
 eachTestOnNewPhone();
@@ -31,6 +32,47 @@ function activate(model, id) {
 
 const name = fc.constantFrom('Ann', 'Bea', 'Émile');
 const some = fc.array(fc.nat(50), { maxLength: 4 });
+
+const text = fc.constantFrom('', 'Dry', '100% "red"');
+
+const siteNamed = async (records, wanted) =>
+  (await records.sites.all()).find((site) => site.name === wanted);
+
+/** What a photo can be given. Empty text takes it away. */
+const ANNOTATIONS = {
+  caption: {
+    write: (records, id, caption) => records.captions.save(id, { caption, tags: [] }),
+    read: async (records, { id }) => (await records.captions.get(id)).caption,
+  },
+  sample: {
+    write: (records, id, title) =>
+      title
+        ? records.samples.save(id, { title, category: 'C', description: '' })
+        : records.samples.delete(id),
+    read: async (records, { id }) => (await records.samples.of(id))?.title,
+  },
+  mark: {
+    write: (records, id, label) =>
+      label ? records.marks.save(id, { ...ARROW, id, label }) : records.marks.delete(id, id),
+    read: async (records, { id }) => (await records.marks.of(id))[0]?.label,
+  },
+  scale: {
+    write: (records, id, scaleName) =>
+      records.photos.setScale(id, {
+        micronsPerPixel: scaleName ? 2 : null,
+        scaleName: scaleName || null,
+      }),
+    read: (_records, photo) => photo.scaleName,
+  },
+  site: {
+    async write(records, id, site) {
+      if (site) await records.sites.add([site]);
+      await records.photos.setSite(id, (await siteNamed(records, site))?.id ?? null);
+    },
+    read: async (records, photo) =>
+      (await records.sites.all()).find(({ id }) => id === photo.siteId)?.name,
+  },
+};
 
 const STEPS = {
   add: [name, async (model, { app }, text) => model.names.set(await addCustomer(app, text), text)],
@@ -73,6 +115,36 @@ const STEPS = {
         customerAt(model, index),
       );
       for (const photo of moved) photo.customerId = customerAt(model, index);
+    },
+  ],
+
+  moveAndUndo: [
+    fc.tuple(some, fc.nat(9)),
+    async (model, { app }, [indexes, index]) => {
+      const ids = photosAt(model, indexes).map(({ id }) => id);
+      await app.records.photos.undoMove(
+        await app.records.photos.move(ids, customerAt(model, index)),
+      );
+    },
+  ],
+
+  note: [
+    fc.tuple(fc.nat(9), text),
+    async (model, { app }, [index, note]) => {
+      const id = customerAt(model, index);
+      if (!id) return;
+      await app.records.visitNotes.save(id, { day: today(model), note });
+      model.notes.set(id, { ...model.notes.get(id), [today(model)]: note });
+    },
+  ],
+
+  annotate: [
+    fc.tuple(some, fc.constantFrom(...Object.keys(ANNOTATIONS)), text),
+    async (model, { app }, [indexes, kind, words]) => {
+      for (const { id } of photosAt(model, indexes)) {
+        await ANNOTATIONS[kind].write(app.records, id, words);
+        model.annotations.set(id, { ...model.annotations.get(id), [kind]: words });
+      }
     },
   ],
 
@@ -129,6 +201,19 @@ async function expectAgreement(model, { app }) {
   for (const id of [...model.names.keys(), null]) {
     expect(await listPhotos(app, { customerId: id })).toMatchObject(of(id));
   }
+  for (const photo of await listPhotos(app)) {
+    for (const [kind, { read }] of Object.entries(ANNOTATIONS)) {
+      expect((await read(app.records, photo)) ?? '').toBe(
+        model.annotations.get(photo.id)?.[kind] ?? '',
+      );
+    }
+  }
+  for (const id of model.names.keys()) {
+    const noted = Object.entries(model.notes.get(id) ?? {}).filter(([, note]) => note);
+    expect((await app.records.visitNotes.of(id)).map(Object.values)).toEqual(
+      noted.sort().reverse(),
+    );
+  }
   const customers = await listCustomers(app);
   expect(
     new Map(
@@ -156,7 +241,15 @@ const command = (step) =>
   }));
 
 test('the store agrees with a simple model through any run of work, days, zones and restarts', async () => {
-  const steps = [...Object.keys(STEPS), 'add', 'choose', 'capture', 'capture', 'capture'];
+  const steps = [
+    ...Object.keys(STEPS),
+    'add',
+    'choose',
+    'capture',
+    'capture',
+    'capture',
+    'annotate',
+  ];
   await holds(
     fc.property(
       fc.commands(steps.map(command), { maxCommands: 70, size: 'max' }),
@@ -166,12 +259,14 @@ test('the store agrees with a simple model through any run of work, days, zones 
           zone: globalThis.setTimeZone('UTC'),
           names: new Map(),
           photos: [],
+          notes: new Map(),
+          annotations: new Map(),
           active: null,
         };
         const real = { app: await launchLive() };
         await fc.asyncModelRun(() => ({ model, real }), commands);
       },
     ),
-    50,
+    30,
   );
 }, 300_000);

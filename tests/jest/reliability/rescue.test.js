@@ -1,7 +1,7 @@
 import { cpSync, readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import jpeg from 'jpeg-js';
 import { rawDatabase } from '../../../fakes/packages/expo-sqlite';
-import { onDisk, phone } from '../../../fakes/phone';
+import { phone } from '../../../fakes/phone';
 import { lossesText } from '../../../src/helpers/losses';
 import {
   addCustomer,
@@ -19,6 +19,7 @@ import {
   expectSoundStore,
   filesIn,
   pictureFiles,
+  rememberPhone,
   rows,
   stored,
 } from '../support/store';
@@ -39,16 +40,6 @@ function zeroPages(...numbers) {
   const bytes = readFileSync(database());
   for (const number of numbers) bytes.fill(0, (number - 1) * PAGE, number * PAGE);
   writeFileSync(database(), bytes);
-}
-
-/** Returns the way to put the phone back as it is now. The open files are as a kill leaves them. */
-function remember() {
-  cpSync(onDisk('/files'), onDisk('/kept'), { recursive: true });
-  return () => {
-    quit();
-    rmSync(onDisk('/files'), { recursive: true });
-    cpSync(onDisk('/kept'), onDisk('/files'), { recursive: true });
-  };
 }
 
 /** Does the work, and taps Rescue whenever the app offers it. */
@@ -92,7 +83,7 @@ test.each([
     const before = installId();
     jest.useFakeTimers({ doNotFake: ['nextTick'] });
     const late = await captureMany(app, null, 40);
-    const restore = remember();
+    const restore = rememberPhone();
     jest.useRealTimers();
     restore();
     damage(stored('records.db-wal'));
@@ -251,7 +242,7 @@ test('with each page damaged in turn, every JPEG is reachable and capture works'
   const photos = idsOf([...ann.photos, ...(await captureMany(app, ann.id, 30))]);
   const pageCount = rawDatabase().prepare('PRAGMA page_count').get().page_count;
   quit();
-  const restore = remember();
+  const restore = rememberPhone();
 
   let rescues = 0;
   for (let page = 1; page <= pageCount; page++) {
@@ -280,7 +271,7 @@ test('a rescue can die at any step, and is then offered again', async () => {
   let app = await launchLive();
   const { photos } = await addFullCustomer(app, 'Ann');
   zeroPages(leavesOf('customers')[0].pageno);
-  const restore = remember();
+  const restore = rememberPhone();
   for (let target = 0, steps = 1; target <= steps; target += 3) {
     restore();
     app = await launch();

@@ -1,4 +1,5 @@
 import { addCustomer, captureFor, clock } from './app';
+import { ARROW, LINE_UP } from './records';
 import { HOUR, rows } from './store';
 
 export const tableNames = () =>
@@ -19,7 +20,7 @@ export const everyRow = () =>
 
 /** A customer with two visits and a row in every table that can hold one of theirs. */
 export async function addFullCustomer(app, name) {
-  const { records, database, newId } = app;
+  const { records, newId } = app;
   const id = await addCustomer(app, `${name} name`, {
     notes: `${name} notes`,
     phone: '5550102030',
@@ -40,13 +41,9 @@ export async function addFullCustomer(app, name) {
     category: `${name} category`,
     description: `${name} description`,
   });
-  await database.run('INSERT INTO pins VALUES (?, ?, ?, ?, 1)', [newId(), id, site.id, first.id]);
-  await database.run("INSERT INTO lineUps VALUES (?, ?, ?, '[]', 1)", [newId(), first.id, last.id]);
-  await database.run("INSERT INTO marks VALUES (?, ?, 'arrow', '[]', ?, 1, 1)", [
-    newId(),
-    last.id,
-    `${name} label`,
-  ]);
+  await records.baselines.pin({ customerId: id, siteId: site.id }, first.id);
+  await records.lineUps.save(first.id, last.id, LINE_UP);
+  await records.marks.save(last.id, { ...ARROW, id: newId(), label: `${name} label` });
   await app.pictures.sharePhotos([first]);
   const composite = await addComposite(app, id, [first, last]);
   return { id, photos: [...photos, composite] };

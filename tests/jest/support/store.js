@@ -1,8 +1,17 @@
-import { existsSync, mkdtempSync, readdirSync, readFileSync, rmSync, statSync } from 'node:fs';
+import {
+  cpSync,
+  existsSync,
+  mkdtempSync,
+  readdirSync,
+  readFileSync,
+  rmSync,
+  statSync,
+} from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { rawDatabase } from '../../../fakes/packages/expo-sqlite';
 import { onDisk, phone, resetPhone } from '../../../fakes/phone';
+import { RECORD_TABLES } from '../../../src/providers/database/formats/version2Triggers';
 import { clock, quit } from './app';
 
 export const NOON = Date.UTC(2027, 0, 5, 12);
@@ -22,6 +31,22 @@ export function newPhone() {
 export function eachTestOnNewPhone() {
   beforeEach(newPhone);
   afterAll(discardPhone);
+}
+
+export const FAULTS = {
+  fails: (step, target) => step === target && 'before',
+  'takes effect but reports failure': (step, target) => step === target && 'after',
+  'is where the app dies': (step, target) => step >= target && 'before',
+};
+
+/** Returns the way to put the phone back as it is now. The open files are as a kill leaves them. */
+export function rememberPhone() {
+  cpSync(onDisk('/files'), onDisk('/kept'), { recursive: true });
+  return () => {
+    quit();
+    rmSync(onDisk('/files'), { recursive: true });
+    cpSync(onDisk('/kept'), onDisk('/files'), { recursive: true });
+  };
 }
 
 export const rows = (source) =>
@@ -63,6 +88,11 @@ export function expectSoundStore() {
   expect(
     rows('SELECT id FROM photos WHERE isSample <> (id IN (SELECT photoId FROM samples))'),
   ).toEqual([]);
+  for (const table of RECORD_TABLES) {
+    expect(
+      rows(`SELECT id FROM changes WHERE kind = '${table}' AND NOT isDeleted ORDER BY id`),
+    ).toEqual(rows(`SELECT id FROM ${table} ORDER BY id`));
+  }
   const photos = rows('SELECT file, thumbnailFile FROM photos');
   expect(pictureFiles()).toEqual(photos.flatMap(Object.values).sort());
   const bytes = pictureFiles().reduce((sum, path) => sum + statSync(stored(path)).size, 0);
