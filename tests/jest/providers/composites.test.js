@@ -64,6 +64,14 @@ test('zoomed, panned and turned panes of different sizes each show their region 
   }
 });
 
+test('a pane with a scale keeps a true bar in the composite', async () => {
+  const photos = [await annPhoto({ micronsPerPixel: 10, scaleName: '60×' }), await annPhoto()];
+  const picture = decoded(bytesOf(await app.pictures.saveComposite(arranged(photos))));
+  const bar = Array.from({ length: picture.width }, (_, x) => picture.at(x, 308)[0]);
+  // 1 mm.
+  expect(bar.filter((red) => red > 200)).toHaveLength(100);
+});
+
 test('a wipe is cut where its divider stands', async () => {
   const photos = [await annPhoto({}, flat(40)), await annPhoto({}, flat(220))];
   const frame = { width: 600, height: 200 };
@@ -75,7 +83,7 @@ test('a wipe is cut where its divider stands', async () => {
 
 test('a composite joins its newest source’s visit, outlives a source and goes with the customer', async () => {
   const [newest, oldest] = await pairOf(7, 91);
-  const saved = await app.pictures.saveComposite(arranged([newest, oldest]));
+  const saved = await app.pictures.saveComposite(arranged([oldest, newest, oldest, oldest]));
   expect((await listPhotos(app, { customerId: ann }))[0]).toMatchObject({
     id: saved.id,
     day: newest.day,
@@ -180,6 +188,16 @@ describe('the date stamp', () => {
     expect(changed.count).toBeGreaterThan((width * height) / 1000);
     expect(Math.min(changed.x / width, changed.y / height)).toBeGreaterThan(0.8);
     expect(bytesOf(photo)).toEqual(original);
+  });
+
+  test('keeps two days apart when a wipe leaves one pane a sliver', async () => {
+    const pair = await pairOf(91, 7);
+    app.settings.updatePractice({ dateStamp: true });
+    await app.pictures.shareComposite(arranged(pair, { wipeAt: 0.95 }));
+    const picture = decoded(copies()[0]);
+    const row = Array.from({ length: picture.width }, (_, x) => picture.at(x, 311)[0]);
+    const plates = row.map((red) => (red < 80 ? '#' : ' ')).join('');
+    expect(plates.match(/#{50,}/g)).toHaveLength(2);
   });
 
   test('is the day taken, and on a composite each pane’s day', async () => {

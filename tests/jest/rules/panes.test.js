@@ -90,6 +90,12 @@ test('a clamped picture is centred or covers its pane', async () => {
   );
 });
 
+test('a picture on its side can be panned to its ends, and no further', () => {
+  const pane = layoutOf({ width: 400, height: 200 }, { width: 400, height: 200 });
+  const { x, y } = clampView({ scale: 1, x: 1, y: 1, turn: Math.PI / 2 }, pane);
+  expect([x, y]).toEqual([expect.closeTo(0.25), expect.closeTo(0)]);
+});
+
 describe('linked panes', () => {
   const shift = fc.record({ x: between(-300, 300), y: between(-300, 300) });
   const gesture = fc.oneof(
@@ -100,6 +106,9 @@ describe('linked panes', () => {
           zoomed(shown, by, at, pane),
     ),
     point.map((at) => (shown, pane) => doubleTapped(shown, at, pane)),
+  );
+  const twist = between(-3, 3).map(
+    (by) => (shown, pane) => turned(shown, by, { x: 0, y: 0 }, pane),
   );
   const history = fc.array(fc.tuple(fc.nat(1), fc.boolean(), gesture));
   const after = (views, layouts, [index, isLinked, change]) =>
@@ -157,6 +166,22 @@ describe('linked panes', () => {
         expect(a.scale / b.scale).toBeCloseTo(first.scale / second.scale);
         expect(moved(false)).toEqual([a, second]);
       }),
+    );
+  });
+
+  test('that are alike stay alike through twists too, so a line-up holds', async () => {
+    await holds(
+      fc.property(
+        layout,
+        fc.array(fc.tuple(fc.nat(1), fc.oneof(gesture, twist))),
+        (pane, moves) => {
+          const [a, b] = moves.reduce(
+            (views, [index, change]) => after(views, [pane, pane], [index, true, change]),
+            [WHOLE_PICTURE, WHOLE_PICTURE],
+          );
+          for (const part of ['scale', 'x', 'y', 'turn']) expect(b[part]).toBeCloseTo(a[part], 6);
+        },
+      ),
     );
   });
 
