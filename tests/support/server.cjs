@@ -23,6 +23,18 @@ const runCommand = (env, ...words) =>
 
 const addKey = async (env, name) => keyIn((await runCommand(env, 'keys', 'add', name)).stdout);
 
+/** Settings for HTTPS on loopback, with a certificate that nobody trusts. */
+async function testCertificate(folder) {
+  const env = { TLS_CERT: join(folder, 'cert.pem'), TLS_KEY: join(folder, 'key.pem') };
+  await promisify(execFile)(join(__dirname, '../../.tools/postgresql/bin/openssl'), [
+    ...'req -x509 -newkey rsa:2048 -noenc -subj /CN=test -addext subjectAltName=IP:127.0.0.1'.split(
+      ' ',
+    ),
+    ...['-out', env.TLS_CERT, '-keyout', env.TLS_KEY],
+  ]);
+  return env;
+}
+
 /** Only `env` reaches the server, so no setting of this machine can point it elsewhere. */
 async function startServer(env, prefix = []) {
   const [program, ...words] = [...prefix, process.execPath, ...MAIN];
@@ -49,4 +61,13 @@ async function startServer(env, prefix = []) {
   };
 }
 
-module.exports = { addKey, filesBelow, keyIn, newFolder, removeFolder, runCommand, startServer };
+module.exports = {
+  addKey,
+  filesBelow,
+  keyIn,
+  newFolder,
+  removeFolder,
+  runCommand,
+  startServer,
+  testCertificate,
+};
