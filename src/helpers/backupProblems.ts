@@ -31,7 +31,7 @@ export const PROBLEM_MESSAGES: Record<ProblemCode, string> = {
   folderReadOnly:
     'The folder cannot be written to: it is read-only or full. Unlock it, or choose another folder.',
   folderUnsupported:
-    'This place does not keep file names as given. Choose a USB stick, an SD card or a folder on this device.',
+    'This place cannot hold a copy. Choose a folder on a USB stick, an SD card or this device’s own storage.',
 };
 
 /** Why a backup, a restore or a copy could not go on. Like `Failure`, it carries fixed words only. */

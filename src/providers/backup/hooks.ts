@@ -43,6 +43,6 @@ export const useInstallId = () =>
 export const usePhotoBackupState = (id: string) =>
   useBackupQuery(['photo', id], [`photo ${id}`, 'captions'], (backup) => backup.photoState(id));
 
+/** A new photo cannot raise the mark today, so no capture pays for reading it. */
 export const useLacksSecondCopy = (): boolean =>
-  useBackupQuery(['secondCopy', useToday()], ['photos'], (backup) => backup.lacksSecondCopy()) ??
-  false;
+  useBackupQuery(['secondCopy', useToday()], [], (backup) => backup.lacksSecondCopy()) ?? false;

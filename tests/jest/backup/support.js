@@ -33,7 +33,7 @@ export async function takePhone(root = newFolder()) {
 
 export const restart = () => takePhone(phone.root);
 
-/** No timer fires unless the test moves the time on. */
+/** No timeout fires unless the test moves the time on. */
 export function eachTestWithStillTime() {
   beforeEach(() => {
     const doNotFake = [
@@ -44,6 +44,8 @@ export function eachTestWithStillTime() {
       'queueMicrotask',
       'setImmediate',
       'clearImmediate',
+      'setInterval',
+      'clearInterval',
     ];
     jest.useFakeTimers({ doNotFake });
     clock.now = NOON;
@@ -56,8 +58,6 @@ export function eachTestWithStillTime() {
 
 /** Lets time pass, and waits for the run that a timer may have started. */
 export async function pass(app, ms) {
-  // The microscope would take the silence for a stall.
-  app.microscope.setScopeShown(false);
   clock.now += ms;
   jest.advanceTimersByTime(ms);
   // The database answers within a tick, so by the next one a run has either ended or is sending.

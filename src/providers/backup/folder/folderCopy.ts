@@ -12,7 +12,8 @@ interface FolderStatus {
   savedAt: number | null;
 }
 
-const gone = () => Promise.reject(new Problem('folderGone'));
+const gone = (error: unknown) =>
+  Promise.reject(error instanceof Problem ? error : new Problem('folderGone'));
 
 export function createFolderCopy(store: Store) {
   const { database } = store;

@@ -75,5 +75,9 @@ export const folders: FolderPicker = {
         throw error;
       },
     ),
-  open: (uri) => Promise.resolve(folderAt(uri)),
+  // The library lists no other provider's folders.
+  open: (uri) =>
+    uri.startsWith('content://com.android.externalstorage')
+      ? Promise.resolve(folderAt(uri))
+      : Promise.reject(new Problem('folderUnsupported')),
 };

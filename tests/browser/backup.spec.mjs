@@ -1,0 +1,191 @@
+import { readdirSync } from 'node:fs';
+import { join } from 'node:path';
+import { test as base, expect } from '@playwright/test';
+import { listenOnLoopback, startPlainServer } from '../support/plainServer.cjs';
+import {
+  addKey,
+  filesBelow,
+  newFolder,
+  removeFolder,
+  startServer,
+  testCertificate,
+} from '../support/server.cjs';
+import {
+  addActiveCustomer,
+  button,
+  capture,
+  dialog,
+  launch,
+  openCustomer,
+  openTab,
+  photos,
+  plugIn,
+  shown,
+  text,
+} from './support/app.mjs';
+import { backUpNow, backupSwitch, checksumsIn, typeAccess } from './support/backup.mjs';
+import { leaveApp } from './support/storage.mjs';
+
+const test = base.extend({
+  /** The real server, over HTTPS with a test certificate. */
+  // eslint-disable-next-line no-empty-pattern
+  async server({}, run) {
+    const DATA_DIR = newFolder();
+    const server = await startServer({ DATA_DIR, ...(await testCertificate(DATA_DIR)) });
+    await run({ ...server, DATA_DIR });
+    await server.stop('SIGKILL');
+    removeFolder(DATA_DIR);
+  },
+});
+test.use({ ignoreHTTPSErrors: true });
+
+const status = (page) => shown(page, 'backup-status');
+const expectBackedUp = (page) => expect(status(page)).toHaveText(/^Last backup: \d.*[\dM]$/);
+
+async function fillPractice(page) {
+  await launch(page);
+  await plugIn(page);
+  await capture(page);
+  await addActiveCustomer(page, 'Zoë Marker', { Notes: 'a private note' });
+  await capture(page, 2);
+  await page.evaluate(() => standIn.detach());
+}
+
+/** Leaves only the folder that stands for a stick. */
+async function reinstall(page) {
+  await leaveApp(page);
+  const erase = async () => {
+    localStorage.clear();
+    const root = await navigator.storage.getDirectory();
+    for (const name of await Array.fromAsync(root.keys())) {
+      if (name !== 'Stick') await root.removeEntry(name, { recursive: true });
+    }
+  };
+  await expect(() => page.evaluate(erase)).toPass();
+  await launch(page);
+}
+
+async function confirmRestore(page) {
+  await expect(dialog(page)).toContainText('1 customer and 3 photos');
+  await button(dialog(page), 'Restore').click();
+  await expect(dialog(page)).toContainText('Restored3 photos brought back.');
+  await button(dialog(page), 'Close').click();
+}
+
+test('a new install gets every record and JPEG back, and a deleted customer leaves the server', async ({
+  page,
+  server,
+}) => {
+  const recordsUnder = async (key) => {
+    const headers = { authorization: `Bearer ${key}`, 'x-install-id': 'reader' };
+    return (await page.request.get(`${server.url}/records`, { headers })).json();
+  };
+  await fillPractice(page);
+  await typeAccess(page, server);
+  await backUpNow(page);
+  await expectBackedUp(page);
+  const [jpegs, records] = [await checksumsIn(page, 'photos'), await recordsUnder(server.key)];
+  expect(records.photos).toHaveLength(3);
+
+  await reinstall(page);
+  await openTab(page, 'Customers');
+  await button(page, 'Restore in Settings').click();
+  await typeAccess(page, { url: `${server.url}/`, key: server.key.toLowerCase() });
+  await page.evaluate(() => standIn.setNetwork('metered'));
+  await button(page, 'Restore from server').click();
+  await button(dialog(page), 'Continue').click();
+  await confirmRestore(page);
+  expect(await checksumsIn(page, 'photos')).toEqual(jpegs);
+
+  // What the new install sends to an empty backup is what it holds.
+  await page.evaluate(() => standIn.setNetwork('unmetered'));
+  const key = await addKey({ DATA_DIR: server.DATA_DIR }, 'second');
+  await typeAccess(page, { ...server, key });
+  await backUpNow(page);
+  await expectBackedUp(page);
+  expect(await recordsUnder(key)).toEqual(records);
+  await backupSwitch(page).click();
+  await button(dialog(page), 'Erase it').click();
+  await expect(backupSwitch(page)).not.toBeChecked();
+
+  await typeAccess(page, server);
+  await backUpNow(page);
+  await expectBackedUp(page);
+  await openCustomer(page, 'Zoë Marker');
+  await photos(page).first().click();
+  await expect(text(page, 'Uploaded to the backup')).toBeVisible();
+  await button(page, 'Back').click();
+  await button(page, 'Delete customer').click();
+  await button(dialog(page), 'Delete').click();
+  await expect.poll(() => readdirSync(join(server.DATA_DIR, 'photos')).length).toBe(1);
+  const data = Buffer.concat(filesBelow(server.DATA_DIR));
+  expect([data.includes('Marker'), data.includes('a private note')]).toEqual([false, false]);
+});
+
+test('three routes are enough, nothing goes while off or metered, and the key follows no redirect', async ({
+  page,
+}) => {
+  const server = await startPlainServer();
+  const keysSeen = [];
+  const elsewhere = await listenOnLoopback(({ method, headers }, _body, response) => {
+    if (method === 'PUT') keysSeen.push(headers.authorization);
+    const allowed = ['origin', 'methods', 'headers'].map((what) => [
+      `access-control-allow-${what}`,
+      '*',
+    ]);
+    response.writeHead(200, Object.fromEntries(allowed)).end('{"remoteId":"1"}');
+  });
+  await fillPractice(page);
+  await typeAccess(page, { url: 'http://backup.invalid', key: 'secret' });
+  await expect(text(page, 'Use an https address')).toBeVisible();
+  await typeAccess(page, { url: server.url, key: 'secret' });
+  await page.evaluate(() => standIn.runBackgroundTask());
+  await page.evaluate(() => standIn.setNetwork('metered'));
+  await backUpNow(page);
+  await expect(status(page)).toContainText(/3 photos waiting.*metered/);
+  expect(server.requests).toEqual([]);
+
+  server.answer = ({ url }) => [307, '', { location: elsewhere.url + url }];
+  await page.evaluate(() => standIn.setNetwork('unmetered'));
+  await expect(status(page)).toContainText('did not come from a backup server');
+  expect(new Set(keysSeen)).toEqual(new Set([undefined]));
+
+  server.answer = () => null;
+  await backUpNow(page);
+  await expectBackedUp(page);
+  expect(server.photos.size).toBe(3);
+  server.stop();
+  elsewhere.stop();
+});
+
+test('a copy in a folder is remembered, and restores a new install', async ({ page }) => {
+  await page.addInitScript(() => {
+    window.showDirectoryPicker = async () => {
+      sessionStorage.picks = Number(sessionStorage.picks ?? 0) + 1;
+      return (await navigator.storage.getDirectory()).getDirectoryHandle('Stick', { create: true });
+    };
+  });
+  await fillPractice(page);
+  const jpegs = await checksumsIn(page, 'photos');
+  await openTab(page, 'Settings');
+  await expect(text(page, 'not encrypted')).toBeVisible();
+  await button(page, 'Restore from a folder').click();
+  await expect(dialog(page)).toContainText('There is no copy in this folder');
+  await button(dialog(page), 'Close').click();
+  await button(page, 'Save a copy to a folder').click();
+  await expect(dialog(page)).toContainText('Copy saved3 photos added');
+  expect(await checksumsIn(page, 'Stick')).toMatchObject(jpegs);
+
+  await launch(page);
+  await openTab(page, 'Settings');
+  await expect(text(page, 'Last saved to “Stick”')).toBeVisible();
+  await button(page, 'Save a copy to a folder').click();
+  await expect(dialog(page)).toContainText('Copy saved0 photos added');
+  expect(await page.evaluate(() => sessionStorage.picks)).toBe('2');
+
+  await reinstall(page);
+  await openTab(page, 'Settings');
+  await button(page, 'Restore from a folder').click();
+  await confirmRestore(page);
+  expect(await checksumsIn(page, 'photos')).toEqual(jpegs);
+});
