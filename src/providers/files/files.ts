@@ -25,7 +25,10 @@ export const files: Files = {
   modifiedAt: async (path) => Number((await stat(absolutePath(path))).mtime),
 
   async write(path, bytes) {
-    await new File(fileUri(path)).write(bytes);
+    const file = new File(fileUri(path));
+    await file.write(bytes);
+    // The library ignores a short write, which is how a disk that fills up first shows.
+    if (file.size !== bytes.length) throw new Error('ENOSPC');
     await sync(path);
   },
 
