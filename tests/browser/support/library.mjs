@@ -55,7 +55,16 @@ async function upgrade(database) {
  */
 async function writeDatabase(
   path,
-  { seed = 1, customers = 0, photos = 0, named = {}, pictures = 1, isFormat1, extend },
+  {
+    seed = 1,
+    customers = 0,
+    photos = 0,
+    named = {},
+    pictures = 1,
+    endsAt = Date.UTC(2026, 11, 1),
+    isFormat1,
+    extend,
+  },
 ) {
   const random = seededRandom(seed);
   const run = (length, part) => Array.from({ length }, part).join('');
@@ -67,7 +76,7 @@ async function writeDatabase(
     );
 
   const database = new DatabaseSync(path, { enableForeignKeyConstraints: false });
-  database.exec(`${version1} PRAGMA user_version = 1; BEGIN`);
+  database.exec(`PRAGMA cache_size = -500000; ${version1} PRAGMA user_version = 1; BEGIN`);
   const addCustomer = database.prepare(`INSERT INTO customers
     (id, name, nameKey, phone, phoneDigits, gender, notes, createdAt, updatedAt)
     VALUES (?1, ?2, ?3, ?4, ?4, 'unspecified', ?5, 0, 0)`);
@@ -84,7 +93,7 @@ async function writeDatabase(
       name,
       fold(name),
       run(10, () => random(10)),
-      run(random(20), word),
+      run(random(20), () => ` ${word()}`).trim(),
     );
     return id;
   });
@@ -104,7 +113,7 @@ async function writeDatabase(
   let count = 0;
   for (const [visit, [, visitors]] of visits.entries()) {
     const morning =
-      Date.UTC(2026, 11, 1, 8) -
+      new Date(endsAt).setUTCHours(8, 0, 0, 0) -
       Math.floor((visits.length - visit - 1) / 2) * DAY_MS +
       (visit % 2) * 3_600_000;
     for (const [minute, owner] of visitors.entries()) {

@@ -1,6 +1,7 @@
-import { readFileSync, rmSync } from 'node:fs';
+import { readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { InfiniteQueryObserver, QueryObserver } from '@tanstack/react-query';
 import { usb } from '../../../fakes/nativeMicroscope';
+import { File } from '../../../fakes/packages/expo-file-system';
 import { onDisk, phone } from '../../../fakes/phone';
 import { isWholeJpeg } from '../../../src/providers/files/integrity';
 import { screenPlatform } from '../../../src/providers/screenPlatform';
@@ -219,4 +220,13 @@ test('a change rereads the queries that it touches, and no others', async () => 
   expect(await rereadBy(() => photos.setSite(id, null))).toBe('album ann photo');
   expect(await rereadBy(() => photos.delete([id]))).toBe('album ann photo captions samples');
   app.queryClient.clear();
+});
+
+test('a write that the disk cuts short is a failure', async () => {
+  const app = await launch();
+  const write = jest.spyOn(File.prototype, 'write').mockImplementation(async function () {
+    writeFileSync(onDisk(this.uri), 'a');
+  });
+  await expect(app.files.write('cut', new Uint8Array(9))).rejects.toThrow('ENOSPC');
+  write.mockRestore();
 });

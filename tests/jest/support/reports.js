@@ -7,7 +7,12 @@ import { readVisit } from '../../../src/providers/report/visit';
 import { decoded } from './pictures';
 
 /** Goes as far as the preview. `share` resolves to the PDF's path. */
-export async function previewReport(app, customerId, day, { onProgress = () => {}, ...picked } = {}) {
+export async function previewReport(
+  app,
+  customerId,
+  day,
+  { onProgress = () => {}, ...picked } = {},
+) {
   const choices = { ...DEFAULT_CHOICES, ...picked };
   const order = {
     customerId,
