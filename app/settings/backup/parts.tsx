@@ -1,6 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Text, useTheme } from 'react-native-paper';
 import { problemMessage } from '../../../src/helpers/backupProblems';
 import { momentAt } from '../../../src/helpers/days';
@@ -47,15 +47,20 @@ interface ActionProps {
 
 export function ActionRow({ title, detail, whyNot, ...row }: ActionProps) {
   return (
-    <Row
-      {...row}
-      title={title}
-      detail={whyNot || detail}
-      accessibilityLabel={title}
-      accessibilityHint={whyNot || detail}
-      disabled={Boolean(whyNot)}
-    />
+    <View style={Boolean(whyNot) && styles.off}>
+      <Row
+        {...row}
+        title={title}
+        detail={whyNot || detail}
+        accessibilityLabel={title}
+        accessibilityHint={whyNot || detail}
+        disabled={Boolean(whyNot)}
+      />
+    </View>
   );
 }
 
-const styles = StyleSheet.create({ line: { paddingHorizontal: 24, paddingVertical: 4 } });
+const styles = StyleSheet.create({
+  line: { paddingHorizontal: 24, paddingVertical: 4 },
+  off: { opacity: 0.7 },
+});

@@ -10,6 +10,7 @@ import {
   writeFileSync,
 } from 'node:fs';
 import { join } from 'node:path';
+import { StorageAccessFramework } from '../../../fakes/packages/expo-file-system+legacy';
 import { phone } from '../../../fakes/phone';
 import { PROBLEM_MESSAGES } from '../../../src/helpers/backupProblems';
 import { filesBelow } from '../../support/server.cjs';
@@ -165,6 +166,18 @@ test('JPEGs whose records are ruined stay in the copy through a restore and a sa
   writeFileSync(find('Records/photos-*')[0], '{"form');
   app = await restoredFrom(stick, { failure: null, damagedPages: 1, copied: 0 });
   expect(await saveTo(app, stick)).toMatchObject(WHOLE);
+  expect(find('Photos/*/*')).toHaveLength(5);
+});
+
+test('a day that Android lists as empty by mistake keeps its photos', async () => {
+  const { readDirectoryAsync } = StorageAccessFramework;
+  const listing = jest
+    .spyOn(StorageAccessFramework, 'readDirectoryAsync')
+    .mockImplementation(async (uri) => (/2027-01-05$/.test(uri) ? [] : readDirectoryAsync(uri)));
+  expect((await saveTo(app, stick)).failure).not.toBe(null);
+  await app.records.photos.delete([...practice.hers, ...practice.others].map(({ id }) => id));
+  await saveTo(app, stick);
+  listing.mockRestore();
   expect(find('Photos/*/*')).toHaveLength(5);
 });
 

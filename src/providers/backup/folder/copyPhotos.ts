@@ -80,7 +80,8 @@ export function createPhotoCopier(store: Store, days: FolderListing, known: Chec
           [JSON.stringify(day.names().flatMap((file) => photoIdOf(file) ?? []))],
         );
         for (const { id } of deleted) await day.remove(jpegName(id));
-        if (day.names().length === 0) await days.remove(name);
+        // Android gives an empty listing for a folder that it failed to read, so that alone proves nothing.
+        if (deleted.length > 0 && day.names().length === 0) await days.remove(name);
       }
     },
   };

@@ -8,6 +8,7 @@ export const transfers: Transfers = {
   // React Native's networking streams a part that names a file.
   appendJpeg(form, name, path) {
     const part: object = { uri: fileUri(path), name: 'photo.jpg', type: 'image/jpeg' };
+    // eslint-disable-next-line @typescript-eslint/no-unnecessary-type-assertion -- The browser build checks it against the DOM.
     return Promise.resolve(form.append(name, part as Blob));
   },
 
