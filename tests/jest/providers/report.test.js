@@ -29,18 +29,21 @@ const add = (colour, daysAgo, fields) =>
     { customerId: ana, capturedAt: NOON - daysAgo * 24 * HOUR + taken++, ...fields },
   );
 
-/** The test's colours that cover a photo's worth of each page, in reading order. */
-const coloursIn = (path) =>
-  pdfPages(path).map((page) =>
-    Object.entries(COLOURS)
-      .map(([name, colour]) => ({
-        name,
-        ...page.find((...pixel) => pixel.every((level, at) => Math.abs(level - colour[at]) < 25)),
-      }))
-      .filter(({ count }) => count > 1000)
-      .sort((a, b) => (Math.abs(a.y - b.y) > 20 ? a.y - b.y : a.x - b.x))
-      .map(({ name }) => name),
-  );
+/** The test's colours that cover a photo's worth of a page, in reading order. */
+function coloursOn({ width, height, at }) {
+  const counts = new Map();
+  for (let y = 0; y < height; y += 4) {
+    for (let x = 0; x < width; x += 4) {
+      const isNear = (name) =>
+        at(x, y).every((level, i) => Math.abs(level - COLOURS[name][i]) < 25);
+      const name = Object.keys(COLOURS).find(isNear);
+      if (name) counts.set(name, (counts.get(name) ?? 0) + 1);
+    }
+  }
+  return [...counts].flatMap(([name, count]) => (count > 100 ? name : []));
+}
+
+const coloursIn = (path) => pdfPages(path).map(coloursOn);
 
 const arrowOn = ({ id }, label) =>
   app.records.marks.save(id, {
