@@ -6,7 +6,7 @@ import { useServices } from '../../src/providers/context';
 import { useSites, useSitesTakenOn } from '../../src/providers/records/siteHooks';
 import { useActiveCustomerId, useToday } from '../../src/providers/settings/hooks';
 import type { Site } from '../../src/types/records';
-import { Button } from '../components/Buttons';
+import { Button, Toggle } from '../components/Buttons';
 import { useAction } from '../components/notices';
 import { useIsLandscape, useIsLow } from '../components/Screen';
 import { AddSitesDialog } from '../sites/AddSitesDialog';
@@ -20,24 +20,21 @@ function Chips({ sites }: { sites: Site[] }) {
 
   const chips = (
     <>
-      <Button compact icon="play" style={styles.chip} onPress={() => starting.mutate()}>
+      <Button compact icon="play" onPress={() => starting.mutate()}>
         Start round
       </Button>
       {sites.map(({ id, name }) => {
-        const isTaken = taken?.includes(id);
+        const isTaken = taken?.includes(id) ?? false;
         return (
-          <Button
+          <Toggle
             key={id}
-            compact
-            mode={id === siteId ? 'contained' : 'outlined'}
-            icon={isTaken ? 'check' : undefined}
+            isOn={id === siteId}
+            isTicked={isTaken}
             accessibilityLabel={isTaken ? `${name}, taken today` : name}
-            accessibilityHint={id === siteId ? 'Chosen' : undefined}
-            style={styles.chip}
             onPress={() => aim.choose(id === siteId ? null : id)}
           >
             {name}
-          </Button>
+          </Toggle>
         );
       })}
     </>
@@ -76,10 +73,9 @@ export function SiteChips() {
 
 const styles = StyleSheet.create({
   place: { minHeight: 50, justifyContent: 'center' },
-  row: { flexDirection: 'row', alignItems: 'center', gap: 6 },
+  row: { flexDirection: 'row', alignItems: 'center', columnGap: 6 },
   wrapped: { flexWrap: 'wrap' },
   edgeToEdge: { marginHorizontal: -12 },
   inset: { paddingHorizontal: 12 },
-  chip: { borderRadius: 8, minWidth: 56 },
   add: { alignSelf: 'flex-start' },
 });
