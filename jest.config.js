@@ -26,7 +26,7 @@ module.exports = {
         '\\.ttf$': '@react-native/jest-preset/jest/assetFileTransformer.js',
       },
       transformIgnorePatterns: [
-        'node_modules/(?!@?react-native|@react-navigation|@shopify|p-limit|yocto-queue|react-error-boundary|standard-navigation)',
+        'node_modules/(?!@?react-native|@react-navigation|@shopify|color|p-limit|yocto-queue|react-error-boundary|standard-navigation)',
       ],
       setupFiles: ['react-native-gesture-handler/jestSetup.js'],
       moduleNameMapper: mapped(Object.keys(fakes).filter((name) => name !== 'react-native')),
