@@ -68,7 +68,7 @@ export function TextDialog<Value>(props: TextProps<Value>) {
   return (
     <FormDialog
       title={title}
-      schema={z.object({ text: rule }) as z.ZodType<{ text: Value }, { text: string }>}
+      schema={z.object({ text: rule })}
       initial={{ text: initial }}
       onSave={({ text }) => onSave(text)}
       onClose={onClose}

@@ -1,4 +1,4 @@
-import { useCallback, useEffect, useEffectEvent, useState } from 'react';
+import { useCallback, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { toggled } from '../../src/helpers/selection';
 import { useServices } from '../../src/providers/context';
 import { useOnChange } from '../../src/providers/records/queries';
@@ -16,35 +16,42 @@ export function useSelection(filter: PhotoFilter, isShown: boolean) {
   const { photos } = useServices().records;
   const filterKey = JSON.stringify(filter);
   const [selection, setSelection] = useState<Selection | null>(null);
-  const [mayHaveLeft, setMayHaveLeft] = useState(false);
+  const mayHaveLeft = useRef(false);
   if (selection && selection.filterKey !== filterKey) setSelection(null);
   const ids = selection?.ids ?? null;
   const end = () => setSelection(null);
 
-  const replace = useCallback(
-    (finding: Promise<Set<string>>) =>
-      void finding.then(
-        (found) =>
-          setSelection((now) => (now?.filterKey === filterKey ? { filterKey, ids: found } : now)),
-        tellFailure,
-      ),
-    [filterKey],
-  );
-
   // An Undo or another screen may have moved or deleted some of them.
-  useOnChange('photos', () => setMayHaveLeft(ids !== null));
-  const dropDeparted = useEffectEvent(() => {
-    setMayHaveLeft(false);
-    if (ids) replace(photos.idsAmong(filter, [...ids]));
+  function dropDeparted() {
+    if (!isShown || !mayHaveLeft.current) return;
+    mayHaveLeft.current = false;
+    if (!ids) return;
+    photos.idsAmong(filter, [...ids]).then((kept) => {
+      // Whatever was picked meanwhile stays.
+      const stays = (id: string) => kept.has(id) || !ids.has(id);
+      setSelection((now) => now && { ...now, ids: new Set([...now.ids].filter(stays)) });
+    }, tellFailure);
+  }
+  useOnChange('photos', () => {
+    mayHaveLeft.current = true;
+    dropDeparted();
   });
-  useEffect(() => void (isShown && mayHaveLeft && dropDeparted()), [isShown, mayHaveLeft]);
+  const onShown = useEffectEvent(dropDeparted);
+  useEffect(() => onShown(), [isShown]);
   useBack(isShown && ids !== null, end);
 
   return {
     ids,
     end,
     start: () => setSelection({ filterKey, ids: new Set() }),
-    selectAll: () => replace(photos.ids(filter)),
+    selectAll: () =>
+      void photos
+        .ids(filter)
+        .then(
+          (all) =>
+            setSelection((now) => (now?.filterKey === filterKey ? { filterKey, ids: all } : now)),
+          tellFailure,
+        ),
     toggle: useCallback(
       ({ id }: Photo) =>
         setSelection((now) => ({ filterKey, ids: toggled(now?.ids ?? new Set(), id) })),

@@ -9,7 +9,7 @@ export async function openSql(name: string): Promise<Sql> {
   const connection = await openDatabaseAsync(name);
   const prepared = new Map<string, SQLiteStatement>();
 
-  async function use<Result>(
+  async function withStatement<Result>(
     source: string,
     work: (statement: SQLiteStatement) => Promise<Result>,
   ) {
@@ -29,9 +29,12 @@ export async function openSql(name: string): Promise<Sql> {
     exec: (source) => connection.execAsync(source),
     transaction: (work) => connection.withTransactionAsync(work),
     close: () => connection.closeAsync(),
-    run: (source, params = []) => use(source, (statement) => statement.executeAsync(params)),
+    run: (source, params = []) =>
+      withStatement(source, (statement) => statement.executeAsync(params)),
     all: <Row>(source: string, params: SqlValue[] = []) =>
-      use(source, async (statement) => (await statement.executeAsync<Row>(params)).getAllAsync()),
+      withStatement(source, async (statement) =>
+        (await statement.executeAsync<Row>(params)).getAllAsync(),
+      ),
   };
 }
 
