@@ -10,9 +10,8 @@ import {
   openTab,
   photos,
   select,
-  shown,
-  text,
 } from './app.mjs';
+import { addMark, photographRuler, settled, tapPhoto } from './measuring.mjs';
 
 export const MARKER = 'Quokka';
 const PHONE = '555-010-2030';
@@ -25,13 +24,6 @@ async function save(page, labels, others = {}) {
   for (const [label, value] of Object.entries(values)) await field(page, label).fill(value);
   await button(page, 'Save').click();
   await expect(button(page, 'Save')).toHaveCount(0);
-}
-
-async function tapTwoPoints(page) {
-  // The screen slides in, and then the guard against double taps lifts.
-  await page.waitForTimeout(700);
-  const { y, height } = await shown(page, 'picture').first().boundingBox();
-  for (const x of [60, 260]) await page.mouse.click(x, y + height / 2);
 }
 
 async function onScope(page) {
@@ -59,8 +51,8 @@ async function inAlbum(page) {
   await save(page, ['Caption', 'Tags']);
 
   await button(page, 'Measure').click();
-  await button(page, 'Arrow').click();
-  await tapTwoPoints(page);
+  await settled(page);
+  await addMark(page, 'Arrow', [0.6, 0.4]);
   await button(page, 'Label').click();
   await save(page, ['Label']);
   await button(page, 'Back').click();
@@ -79,10 +71,8 @@ async function inSettings(page) {
   await field(page, 'Server address').fill(`http://127.0.0.1/${MARKER}`);
   await page.getByLabel('Access key', { exact: true }).fill(MARKER);
 
-  await row(page, /^Calibrat/).click();
-  await button(page, 'Capture').click();
-  await expect(text(page, 'Step 2 of 3')).toBeVisible();
-  await tapTwoPoints(page);
+  await photographRuler(page);
+  for (const x of [0.1, 0.9]) await tapPhoto(page, x);
   await button(page, 'Next').click();
   await save(page, ['Dial setting'], { 'Length between the points': '5 mm' });
 }
