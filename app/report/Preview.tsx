@@ -16,6 +16,15 @@ interface Props extends Pick<ReturnType<typeof useReport>, 'drawing' | 'progress
   onLeaveOut: (ids: string[]) => void;
 }
 
+function Waiting({ progress }: Pick<Props, 'progress'>) {
+  return (
+    <View style={styles.waiting}>
+      <Text style={styles.words}>Drawing the pages…</Text>
+      <ProgressLine progress={useStore(progress)} />
+    </View>
+  );
+}
+
 /** The pages, or why there are none. */
 export function Preview({ entries, drawing, progress, onLeaveOut }: Props) {
   const uses24Hours = useStore(useServices().uses24Hours);
@@ -31,14 +40,7 @@ export function Preview({ entries, drawing, progress, onLeaveOut }: Props) {
     );
   }
   if (drawing.isError) return <LoadError error={drawing.error} onRetry={drawing.refetch} />;
-  if (!drawing.data) {
-    return (
-      <View style={styles.waiting}>
-        <Text style={styles.words}>Drawing the pages…</Text>
-        <ProgressLine progress={progress} />
-      </View>
-    );
-  }
+  if (!drawing.data) return <Waiting progress={progress} />;
   const { pages, damagedIds } = drawing.data;
   if (damagedIds.length === 0) return <Pages key={pages[0]?.file} pages={pages} />;
   const names = damagedNames(entries, damagedIds, uses24Hours);

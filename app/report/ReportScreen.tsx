@@ -61,7 +61,6 @@ function Composing(props: { customer: Customer; day: string; visit: VisitPhoto[]
         mode="contained"
         icon="share-variant"
         style={styles.whole}
-        loading={sharing.isPending}
         disabled={!report.drawing.data?.pages.length || sharing.isPending}
         onPress={() => sharing.mutate()}
       >

@@ -1,5 +1,6 @@
 import { useQuery } from '@tanstack/react-query';
 import { useEffect, useId, useState } from 'react';
+import { createStore } from 'zustand/vanilla';
 import { MAX_REPORT_PHOTOS } from '../../helpers/reportChoices';
 import type { Progress } from '../../types/records';
 import { useServices } from '../context';
@@ -18,13 +19,14 @@ export const useVisit = (customerId: string, day: string) =>
 export function useReport(order: Order) {
   const services = useServices();
   const [report] = useState(() => createReport(services, services.pictures.imaging));
-  const [progress, setProgress] = useState<Progress | null>(null);
+  // A store, so that each step redraws the progress line and not the whole screen.
+  const [progress] = useState(() => createStore<Progress>(() => ({ done: 0, total: 1 })));
   useEffect(() => () => void report.discard(), [report]);
 
   const { length } = order.entries;
   const drawing = useQuery({
     queryKey: ['report', useId(), order],
-    queryFn: ({ signal }) => report.draw(order, setProgress, signal),
+    queryFn: ({ signal }) => report.draw(order, progress.setState, signal),
     enabled: length > 0 && length <= MAX_REPORT_PHOTOS,
   });
   return { drawing, progress, share: () => report.share(order, drawing.data?.pages ?? []) };

@@ -8,5 +8,5 @@ export async function pdfOf(title: string, jpegs: Uint8Array[]) {
     const page = document.addPage(PageSizes.A4);
     page.drawImage(await document.embedJpg(jpeg), page.getSize());
   }
-  return document.save();
+  return document.save({ useObjectStreams: false });
 }

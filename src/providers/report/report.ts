@@ -4,7 +4,7 @@ import { INCOMING } from '../../helpers/fileNames';
 import { PAGE } from '../../helpers/pageFlow';
 import { photosOf } from '../../helpers/reportChoices';
 import { REPORT_TITLE, reportPages } from '../../helpers/reportPages';
-import type { OnProgress } from '../../types/records';
+import type { OnProgress, Photo } from '../../types/records';
 import type { ReportContent, ReportHead, ReportPage, VisitPhoto } from '../../types/report';
 import { isWholeJpeg } from '../files/integrity';
 import { DamagedPhoto, type Imaging } from '../imaging/imaging';
@@ -36,6 +36,11 @@ export function createReport({ records, files, sharing, newId }: Needs, imaging:
   const written: string[] = [];
   const discard = () => Promise.allSettled(written.splice(0).map((path) => files.remove(path)));
 
+  async function damagedAmong(photos: Photo[]) {
+    const areWhole = await Promise.all(photos.map(({ file }) => isWholeJpeg(files, file)));
+    return photos.flatMap(({ id }, index) => (areWhole[index] ? [] : id));
+  }
+
   async function contentOf({ customerId, entries, withMarks, ...head }: Order) {
     const content: ReportContent = { ...head, entries: [], marks: {} };
     for (const entry of entries) {
@@ -53,13 +58,15 @@ export function createReport({ records, files, sharing, newId }: Needs, imaging:
 
   async function draw(order: Order, onProgress: OnProgress, signal: { aborted: boolean }) {
     await discard();
-    const drawn: Drawn = { pages: [], damagedIds: [] };
-    for (const { id, file } of photosOf(order.entries)) {
-      if (!(await isWholeJpeg(files, file))) drawn.damagedIds.push(id);
-    }
-    if (drawn.damagedIds.length > 0) return drawn;
+    const [damagedIds, content, typeset] = await Promise.all([
+      damagedAmong(photosOf(order.entries)),
+      contentOf(order),
+      imaging.typesetter(),
+    ]);
+    const drawn: Drawn = { pages: [], damagedIds };
+    if (damagedIds.length > 0) return drawn;
 
-    const scenes = reportPages(await contentOf(order), await imaging.typesetter());
+    const scenes = reportPages(content, typeset);
     for (const [index, scene] of scenes.entries()) {
       if (signal.aborted) break;
       const jpeg = await imaging.draw(scene, {

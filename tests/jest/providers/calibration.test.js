@@ -54,6 +54,7 @@ test('a capture has the scale, also the first one after a launch', async () => {
 
 test.each([
   ['another microscope', { productId: 9 }],
+  ['a mode of the same width', { modes: [{ ...FULL_HD, height: 1440 }] }],
   ['a fallback mode', { sends: (mode) => mode.width < 1920 }],
 ])('%s gets no scale', async (_, device) => {
   await wait();

@@ -92,6 +92,17 @@ test('notes, captions and the phone number change nothing in it, while a mark do
   expect((await pdfBytes(app, ana, TODAY)).equals(plain)).toBe(false);
 });
 
+test('a pair that was lined up in Compare is lined up in it', async () => {
+  const [first, second] = [await add('red', 84, crown), await add('green', 0, crown)];
+  const spots = (...xs) => xs.map((x) => ({ x, y: 45 }));
+  // These points shrink the second to a speck.
+  await app.records.lineUps.save(first.id, second.id, {
+    first: spots(0, 1),
+    second: spots(60, 160),
+  });
+  expect(coloursIn(await shareReport(app, ana, TODAY))).toEqual([['red']]);
+});
+
 test('a pinned photo is left out once it is someone else’s, or if it is not earlier', async () => {
   const first = await add('red', 84, crown);
   const pinned = await add('blue', 40, crown);

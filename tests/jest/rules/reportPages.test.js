@@ -46,9 +46,19 @@ test('a site has its dates, its interval and its figures', () => {
   );
 });
 
+test('each visit’s figures stand under its own photo', () => {
+  const scale = { micronsPerPixel: 5, scaleName: 'A' };
+  const lengthOf = (pixels) => [{ kind: 'distance', points: [at(0, 0), at(0, pixels)] }];
+  const marks = { first: lengthOf(10), second: lengthOf(14) };
+  const [page] = pagesOf({ entries: [pairOf(scale, scale)], marks });
+  const leftOf = (start) => textsOf(page).find(({ text }) => text.startsWith(start)).at.x;
+  expect([leftOf('50 µm'), leftOf('70 µm')]).toEqual([leftOf('Baseline'), leftOf('This visit')]);
+});
+
 test('a higher magnification is drawn at its baseline’s scale, or else the zooms are stated', () => {
   const [first, second] = placementsOf(pairOf({ micronsPerPixel: 6 }, { micronsPerPixel: 2 }));
   expect(first.scale / second.scale).toBeCloseTo(3, 9);
+  expect(first).toEqual(placementsOf(pairOf())[0]);
   expect(wordsOf(pagesOf({ entries: [pairOf({}, { zoomTenths: 20 })] }))).toContain(
     'This visit, 5 Jan 2027 · zoom 2.0×',
   );
