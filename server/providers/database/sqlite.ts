@@ -5,6 +5,7 @@ import { Kysely, sql, SqliteDialect } from 'kysely';
 import { type Database, migrate, type Queries, type Tables } from './schema.ts';
 
 const PAGE_BYTES = 1024;
+const LONGEST_KEPT = 300;
 
 // SQLite leaves stale copies of a row in the pages that it rebalances, and secure_delete misses
 // them. A page of padding pushes each record's text into overflow pages, which never move and are
@@ -25,10 +26,25 @@ interface Write {
   reject: (error: unknown) => void;
 }
 
+/** Kysely would prepare each statement anew. Long ones hold lists, and are seldom the same twice. */
+function withPreparedKept(sqlite: Sqlite.Database) {
+  const kept = new Map<string, Sqlite.Statement>();
+  return {
+    close: () => void sqlite.close(),
+    prepare(source: string) {
+      const statement = kept.get(source) ?? sqlite.prepare(source);
+      if (source.length <= LONGEST_KEPT) kept.set(source, statement);
+      return statement;
+    },
+  };
+}
+
 export async function openSqlite(folder: string): Promise<Database> {
   mkdirSync(folder, { recursive: true });
   const sqlite = new Sqlite(join(folder, 'records.db')).exec(SETUP);
-  const db = new Kysely<Tables>({ dialect: new SqliteDialect({ database: sqlite }) });
+  const db = new Kysely<Tables>({
+    dialect: new SqliteDialect({ database: withPreparedKept(sqlite) }),
+  });
   await migrate(db, PADDING);
 
   const waiting: Write[] = [];

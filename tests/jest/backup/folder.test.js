@@ -135,6 +135,15 @@ test('a save that is cut short at any step leaves a whole copy, and the next one
   expect([...seen]).toEqual([0, 1]);
 });
 
+test('a first save that is cut short can be finished by the same install', async () => {
+  stick = newFolder();
+  phone.fault = (step) =>
+    step === 'make document' && globSync(join(stick, '*/Records/*')).length > 1 && 'before';
+  expect((await saveTo(app, stick)).failure).toBe(PROBLEM_MESSAGES.folderReadOnly);
+  phone.fault = () => null;
+  expect(await saveTo(app, stick)).toMatchObject({ ...WHOLE, copied: 0 });
+});
+
 test('another install saves over a copy only after restoring that very save', async () => {
   const home = app.root;
   const next = await takePhone();

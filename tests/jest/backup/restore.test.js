@@ -199,6 +199,51 @@ test('what cannot be brought is listed, and the rest arrives', async () => {
   expect(filesIn('/files/photos')).toHaveLength(3);
 });
 
+test('a request that was given up and arrives after a later run undoes nothing', async () => {
+  const [photo] = await takePhotos(old, 1, practice.ada);
+  server.relay.meddle = () => 'delay';
+  await backUp(old);
+  server.relay.meddle = () => null;
+  await old.records.customers.delete(practice.ada);
+  await backUp(old);
+  expect(server.relay.requests).toContain(`PUT /photos/${photo.id}`);
+  await server.relay.deliverLate();
+  expect([server.holds('Private'), server.files().length]).toEqual([false, 2]);
+});
+
+test('a phone that takes the backup back sends what the other phone had deleted', async () => {
+  const other = await takePhone();
+  await restoreFromServer(other, server);
+  await other.records.customers.delete(practice.ada);
+  await backUp(other);
+  old = await takePhone(old.root);
+  await restoreFromServer(old, server);
+  expect(await statesOf(old, practice.hers)).not.toContain('uploaded');
+  await backUp(old);
+  expect([server.holds('Private'), server.files().length]).toEqual([true, 5]);
+});
+
+test('a photo that is restored before its erasure has finished is kept, and stays in the backup', async () => {
+  const [photo] = practice.others;
+  phone.undeletable = () => true;
+  await old.records.photos.delete([photo.id]).catch(() => {});
+  setNetwork('offline');
+  await backUp(old);
+  setNetwork('unmetered');
+  await restoreFromServer(old, server);
+  old = await takePhone(old.root);
+  await backUp(old);
+  expect([everything(old).files, server.files().length]).toEqual([before.files, 5]);
+});
+
+test('each restored photo is on the disk before it gets its name', async () => {
+  const app = await takePhone();
+  const steps = [];
+  phone.fault = (step) => void steps.push(step);
+  await restoreFromServer(app, server);
+  expect(steps.filter((step) => /^sync .*incoming.*\.photo$/.test(step))).toHaveLength(5);
+});
+
 test('a newer format is refused before anything changes', async () => {
   await server
     .client(await old.backup.installId())

@@ -194,6 +194,15 @@ test('a remote delete that fails waits for the next run, and a 404 counts as don
   });
 });
 
+test('a deleted photo whose upload was never confirmed is deleted under its own id', async () => {
+  const [photo] = await takePhotos(app, 1);
+  answerUploads(504);
+  await app.backup.run();
+  await app.records.photos.delete([photo.id]);
+  await app.backup.run();
+  expect(server.requests.at(-1)).toMatchObject({ method: 'DELETE', url: `/photos/${photo.id}` });
+});
+
 test('a photo that is deleted in mid-upload leaves at the next run', async () => {
   const [photo] = await takePhotos(app, 1);
   server.answer = async (request) =>
