@@ -1,5 +1,6 @@
 import { copyFileSync, mkdirSync, readFileSync, truncateSync, writeFileSync } from 'node:fs';
 import { rawDatabase } from '../../../fakes/packages/expo-sqlite';
+import { openSql } from '../../../src/providers/database/sqlite';
 import {
   addCustomer,
   captureFor,
@@ -9,11 +10,13 @@ import {
   listPhotos,
   quit,
 } from '../support/app';
+import { ARROW, DIAL, LINE_UP } from '../support/records';
 import { eachTestOnNewPhone, expectSoundStore, filesIn, rows, stored } from '../support/store';
 
 eachTestOnNewPhone();
 
 const database = () => stored('records.db');
+const schema = () => rows('SELECT sql FROM sqlite_schema ORDER BY name');
 const snapshot = () =>
   filesIn('/files')
     .map((path) => [path, readFileSync(stored(path)).toString('base64')])
@@ -65,7 +68,6 @@ test('a newer database is refused, and neither it nor its log changes', async ()
 // The fixture is what release 0.1 stored. Every later release must open it, so it never changes.
 test('a version 1 database opens whole, and its unfinished work is finished', async () => {
   await launch();
-  const schema = () => rows('SELECT sql FROM sqlite_schema ORDER BY name');
   const currentSchema = schema();
   quit();
   copyFileSync('tests/fixtures/version1.db', database());
@@ -117,4 +119,62 @@ test('a version 1 database opens whole, and its unfinished work is finished', as
     ['first', 'a', '2026-12-01', 10, 1920],
   ]);
   expectSoundStore();
+});
+
+// As release 0.2 stored it, with one capture still pending. It never changes either.
+test('a version 2 database opens whole', async () => {
+  await launch();
+  const currentSchema = schema();
+  quit();
+  copyFileSync('tests/fixtures/version2.db', database());
+  await openSql('records.db');
+  for (const { id } of rows('SELECT id FROM photos UNION SELECT id FROM pendingPhotos')) {
+    for (const folder of ['photos', 'thumbnails'])
+      writeFileSync(stored(`${folder}/${id}.jpg`), '<<{}>>');
+  }
+
+  const app = await launch();
+  const { records } = app;
+  expect(schema()).toEqual(currentSchema);
+  const [client, other] = await listCustomers(app);
+  expect([client, other]).toMatchObject([
+    { name: 'Client Á name', phone: '5550102030', notes: 'Client Á notes', photoCount: 5 },
+    { name: '顧客 B', birthYear: 1984, gender: 'other', photoCount: 0 },
+  ]);
+  expect(await listPhotos(app, { customerId: null })).toMatchObject([
+    { isMirrored: 1, utcOffset: 0, vendorId: 0x05e3 },
+  ]);
+  const theirs = await listPhotos(app, { customerId: client.id });
+  const [first] = await listPhotos(app, { text: 'client a tag' });
+  const composite = theirs.find(({ isComposite }) => isComposite);
+  const measured = theirs.find(({ scaleName }) => scaleName === '60×');
+  const [site] = await records.sites.all();
+  expect([
+    await records.captions.get(first.id),
+    await records.visitNotes.of(client.id),
+    await records.samples.page(null),
+    await records.marks.of(measured.id),
+    await records.lineUps.of(first.id, measured.id),
+    await records.photos.panesOf(composite.id),
+    await records.baselines.best({ customerId: client.id, siteId: site.id }, '2027-01-01'),
+    records.calibrations.store.getState(),
+    site,
+  ]).toMatchObject([
+    { caption: 'Client Á caption', tags: ['Client Á tag'] },
+    [{ day: '2027-01-07', note: 'Client Á visit' }],
+    [
+      {
+        title: 'Client Á title',
+        category: 'Client Á category',
+        description: 'Client Á description',
+      },
+    ],
+    [{ ...ARROW, label: 'Client Á label' }],
+    LINE_UP,
+    [{ sourceId: first.id }, { sourceId: measured.id }],
+    { id: first.id, pinnedFor: client.id },
+    [DIAL],
+    { id: first.siteId, name: 'Crown' },
+  ]);
+  expect(rows('SELECT kind FROM changes WHERE isDeleted')).toEqual([{ kind: 'customers' }]);
 });
