@@ -70,9 +70,6 @@ export function createDatabase(needs: DatabaseNeeds, onProgress: OnProgress) {
       (await all<Row>(source, params))[0] ?? null,
     run: (source: string, params?: SqlValue[]) => write((sql) => sql.run(source, params)),
 
-    /** For one statement that writes and returns rows. */
-    write: <Result>(work: (statements: Statements) => Promise<Result>) => write(work),
-
     /** After a repair, `work` is called a second time. */
     transaction: <Result>(work: (statements: Statements) => Promise<Result>) =>
       write(async (sql) => {

@@ -4,7 +4,6 @@ import { finalFiles, INCOMING, incomingFiles, PHOTOS, THUMBNAILS } from '../../h
 import { thumbnailOrder } from '../../helpers/thumbnails';
 import type { FailureStep } from '../../types/failures';
 import type { CompositePane, NewPhoto, Photo, PhotoFiles } from '../../types/records';
-import type { Statements } from '../../types/storage';
 import { hasRoom } from '../files/room';
 import type { RecordNeeds } from './needs';
 import { PHOTO, PHOTO_COLUMNS, photoTopics } from './photoColumns';
@@ -21,8 +20,7 @@ const pendingValue = (column: string) => {
 };
 
 const COMMIT_PHOTO = `INSERT INTO photos (${PHOTO_COLUMNS.join()}, bytes, thumbnailBytes, updatedAt)
-  SELECT ${PHOTO_COLUMNS.map(pendingValue).join()}, ?4, ?5, ?6 FROM pendingPhotos WHERE id = ?1
-  RETURNING customerId`;
+  SELECT ${PHOTO_COLUMNS.map(pendingValue).join()}, ?4, ?5, ?6 FROM pendingPhotos WHERE id = ?1`;
 
 const COMMIT_PANES = `INSERT INTO panes
   SELECT ?1, key, value ->> 'sourceId', value ->> 'customerId', value ->> 'day',
@@ -76,17 +74,14 @@ export function createIntake({ database, files, now, changed }: RecordNeeds) {
     return [bytes, thumbnailBytes];
   }
 
-  /** Resolves to nothing if an earlier try had taken effect. */
+  /** Does nothing if an earlier try has taken effect. */
   async function commit(id: string, panes: string) {
     const paths = finalFiles(id);
     const params = [id, paths.file, paths.thumbnailFile, ...(await settle(paths)), now()];
-    const insert = async (sql: Statements) =>
-      (await sql.all<Pick<Photo, 'customerId'>>(COMMIT_PHOTO, params))[0];
-    if (panes === '[]') return database.write(insert);
-    return database.transaction(async (sql) => {
-      const filed = await insert(sql);
-      if (filed) await sql.run(COMMIT_PANES, [id, panes]);
-      return filed;
+    if (panes === '[]') return void (await database.run(COMMIT_PHOTO, params));
+    await database.transaction(async (sql) => {
+      const { changes } = await sql.run(COMMIT_PHOTO, params);
+      if (changes > 0) await sql.run(COMMIT_PANES, [id, panes]);
     });
   }
 
@@ -123,14 +118,12 @@ export function createIntake({ database, files, now, changed }: RecordNeeds) {
         await drop(id).catch(() => {});
         throw error;
       }
-      const { customerId } =
-        (await commit(id, panes)
-          .catch(() => commit(id, panes))
-          .catch((error) =>
-            Promise.reject(new Failure('filingDelayed', causeOf('commit', error))),
-          )) ?? photo;
-      changed(photoTopics([], [customerId]));
-      return { ...photo, ...finalFiles(id), customerId, isSample: 0 };
+      await commit(id, panes)
+        .catch(() => commit(id, panes))
+        .catch((error) => Promise.reject(new Failure('filingDelayed', causeOf('commit', error))));
+      // It is Unassigned if its customer has gone meanwhile.
+      changed(photoTopics([], [photo.customerId, null]));
+      return { ...photo, ...finalFiles(id), isSample: 0 };
     },
 
     /** Gives new files to a photo that has its row, as a restore does. */

@@ -51,7 +51,7 @@ export function createPhotos({ database, removals, now, changed }: RecordNeeds) 
   }
 
   async function edit(id: string, assignments: string, values: SqlValue[]) {
-    const [edited] = await database.write((sql) =>
+    const [edited] = await database.transaction((sql) =>
       sql.all<Pick<Photo, 'customerId'>>(
         `UPDATE photos SET ${assignments}, ${TOUCH} WHERE id = ? RETURNING customerId`,
         [...values, now(), id],
