@@ -97,6 +97,7 @@ test('an empty or half-restored phone cannot touch the backup, and the old one i
   expect(everything(app)).toEqual(before);
   app = await takePhone(old.root);
   expect(await backUp(app)).toMatchObject({ problem: 'moved' });
+  expect(await statesOf(app, practice.others)).toEqual(['queued', 'queued']);
   expect(everything(app)).toEqual(before);
 });
 

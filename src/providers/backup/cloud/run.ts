@@ -75,6 +75,8 @@ export async function runBackup(cloud: CloudNeeds, { connect, isAskedFor, onProg
   await queue();
   const problem = await send().catch(problemCode);
   if (problem === 'cancelled') return null;
+  // The new holder may delete anything, so no photo counts as backed up from here any more.
+  if (problem === 'moved') await ledger.update({ sentUpTo: 0 });
   const { waiting, failed, hasUnsentChanges } = await readStatus(cloud);
   const isComplete = !problem && waiting + failed === 0 && !hasUnsentChanges;
   await ledger.update({ problem, ...(isComplete && { lastBackupAt: store.now() }) });
