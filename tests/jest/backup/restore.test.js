@@ -202,6 +202,7 @@ test('what cannot be brought is listed, and the rest arrives', async () => {
 
 test('a request that was given up and arrives after a later run undoes nothing', async () => {
   const [photo] = await takePhotos(old, 1, practice.ada);
+  await old.records.captions.save(photo.id, { caption: 'Private and late', tags: [] });
   server.relay.meddle = () => 'delay';
   await backUp(old);
   server.relay.meddle = () => null;

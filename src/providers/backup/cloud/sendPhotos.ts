@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import { BACKUP_FORMAT } from '../../../helpers/backupFormat';
 import { Problem } from '../../../helpers/backupProblems';
 import { retryWait } from '../../../helpers/backupRetries';
@@ -49,6 +50,7 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
   if (page.length === 0) return;
   const sequence = await ledger.nextSequence();
   const outcomes: UploadOutcome[] = [];
+  const hashing = pLimit(2);
 
   async function commit() {
     const done = outcomes.splice(0);
@@ -61,19 +63,31 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
   async function checksumOf(file: string) {
     const checks = Promise.all([isWholeJpeg(store.files, file), transfers.checksum(file)]);
     const [isWhole, sha256] = await checks.catch(() => []);
-    if (!isWhole) throw new Problem('unreadablePhoto');
-    return sha256;
+    return isWhole ? sha256 : null;
   }
 
-  async function send({ photoId, file, ...upload }: Upload, record: object | undefined) {
-    if (!file || !record) return;
+  /** Checksums run ahead, so that the network never waits for one. */
+  async function prepare(uploading: Upload[]) {
+    const ids = uploading.map(({ photoId }) => photoId);
+    const records = await exportRecords(store.database, 'photos', ids);
+    const recordOf = new Map(records.map((record) => [record.id, record]));
+    return uploading.flatMap(({ file, ...upload }) => {
+      const record = recordOf.get(upload.photoId);
+      return file && record ? { ...upload, file, record, checksum: hashing(checksumOf, file) } : [];
+    });
+  }
+
+  async function send({
+    photoId,
+    file,
+    record,
+    checksum,
+    ...upload
+  }: Awaited<ReturnType<typeof prepare>>[number]) {
     try {
-      const metadata = {
-        ...record,
-        format: BACKUP_FORMAT,
-        sequence,
-        sha256: await checksumOf(file),
-      };
+      const sha256 = await checksum;
+      if (!sha256) throw new Problem('unreadablePhoto');
+      const metadata = { ...record, format: BACKUP_FORMAT, sequence, sha256 };
       const remoteId = await server.putPhoto(photoId, metadata, file);
       outcomes.push({
         photoId,
@@ -98,14 +112,10 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
 
   try {
     for (; page.length > 0; page = await uploads.due('queued', page.at(-1))) {
-      const ids = page.map(({ photoId }) => photoId);
-      const records = await exportRecords(store.database, 'photos', ids);
-      const recordOf = new Map(records.map((record) => [record.id, record]));
-      await inParallel(page, REQUESTS_AT_ONCE, (upload) =>
-        send(upload, recordOf.get(upload.photoId)),
-      );
+      await inParallel(await prepare(page), REQUESTS_AT_ONCE, send);
     }
   } finally {
+    hashing.clearQueue();
     await commit();
   }
 }
