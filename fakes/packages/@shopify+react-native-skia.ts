@@ -16,8 +16,11 @@ export let Skia: typeof Real.Skia;
 let starting: Promise<void> | undefined;
 
 async function start() {
-  const canvasKit: unknown = await load('canvaskit-wasm/bin/full/canvaskit')();
-  Skia = load('@shopify/react-native-skia/lib/commonjs/skia/web').JsiSkApi(canvasKit);
+  const loadCanvasKit = load('canvaskit-wasm/bin/full/canvaskit') as () => Promise<unknown>;
+  const binding = load('@shopify/react-native-skia/lib/commonjs/skia/web') as {
+    JsiSkApi: (canvasKit: unknown) => typeof Real.Skia;
+  };
+  Skia = binding.JsiSkApi(await loadCanvasKit());
 }
 
 export const loadData: typeof Real.loadData = async (font, make) => {

@@ -27,7 +27,8 @@ const RECOUNT = `
   UPDATE library SET pictureBytes = (SELECT total(bytes) + total(thumbnailBytes) FROM photos);
   ${RECORD_TABLES.map(
     (table) =>
-      `INSERT OR IGNORE INTO changes (kind, id, isDeleted) SELECT '${table}', id, 0 FROM ${table};`,
+      `INSERT OR IGNORE INTO changes (kind, id, isDeleted) SELECT '${table}', id, 0 FROM ${table};
+       DELETE FROM changes WHERE kind = '${table}' AND NOT isDeleted AND id NOT IN (SELECT id FROM ${table});`,
   ).join('')}`;
 
 /** A photo may have lost its caption or panes, so a backup's record of the same edit must win. */
