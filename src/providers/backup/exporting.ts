@@ -11,6 +11,9 @@ export interface Change {
   isDeleted: 0 | 1;
 }
 
+/** A capture's statements queue behind these reads, so each is short. */
+const READ_AT_ONCE = 25;
+
 const ofPanes = (value: string) =>
   `(SELECT json_group_array(${value} ORDER BY position) FROM panes WHERE compositeId = t.id)`;
 
@@ -28,12 +31,14 @@ export const GATHERED: Record<string, string> = {
 
 /** Those that still exist, in the order of their ids. */
 export async function exportRecords(sql: Statements, kind: TableKind, ids: string[]) {
-  if (ids.length === 0) return [];
   const columns = columnsOf(kind).map((name) => `${GATHERED[name] ?? name} AS ${name}`);
-  const rows = await sql.all<RecordRow>(
-    `SELECT ${columns.join()} FROM ${kind} t WHERE id ${AMONG} ORDER BY id`,
-    [JSON.stringify(ids)],
-  );
+  const select = `SELECT ${columns.join()} FROM ${kind} t WHERE id ${AMONG} ORDER BY id`;
+  const sorted = [...new Set(ids)].sort();
+  const rows: RecordRow[] = [];
+  for (let from = 0; from < sorted.length; from += READ_AT_ONCE) {
+    const some = JSON.stringify(sorted.slice(from, from + READ_AT_ONCE));
+    rows.push(...(await sql.all<RecordRow>(select, [some])));
+  }
   return toRecords(kind, rows);
 }
 
