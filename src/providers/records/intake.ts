@@ -100,31 +100,46 @@ export function createIntake({ database, files, now, changed }: RecordNeeds) {
     await database.run('DELETE FROM pendingPhotos WHERE id = ?', [id]);
   }
 
+  async function add(
+    photo: NewPhoto,
+    write: WritePicture,
+    sources: CompositePane[] = [],
+  ): Promise<Photo> {
+    const { id } = photo;
+    const panes = JSON.stringify(sources);
+    const recordPending = () =>
+      database.run('INSERT INTO pendingPhotos VALUES (?, ?, ?)', [
+        id,
+        JSON.stringify(photo),
+        panes,
+      ]);
+    try {
+      await allOf('write', [requireRoom().then(recordPending), write(incomingFiles(id))]);
+      await allOf('rename', [rename(incomingFiles(id), finalFiles(id))]);
+    } catch (error) {
+      await drop(id).catch(() => {});
+      throw error;
+    }
+    await commit(id, panes)
+      .catch(() => commit(id, panes))
+      .catch((error) => Promise.reject(new Failure('filingDelayed', causeOf('commit', error))));
+    // It is Unassigned if its customer has gone meanwhile.
+    changed(photoTopics([], [photo.customerId, null]));
+    return { ...photo, ...finalFiles(id), isSample: 0 };
+  }
+
+  let quiet = Promise.resolve();
+
   return {
     /** Calls `write` at once, and resolves when the files and the row are all safe. */
-    async add(photo: NewPhoto, write: WritePicture, sources: CompositePane[] = []): Promise<Photo> {
-      const { id } = photo;
-      const panes = JSON.stringify(sources);
-      const recordPending = () =>
-        database.run('INSERT INTO pendingPhotos VALUES (?, ?, ?)', [
-          id,
-          JSON.stringify(photo),
-          panes,
-        ]);
-      try {
-        await allOf('write', [requireRoom().then(recordPending), write(incomingFiles(id))]);
-        await allOf('rename', [rename(incomingFiles(id), finalFiles(id))]);
-      } catch (error) {
-        await drop(id).catch(() => {});
-        throw error;
-      }
-      await commit(id, panes)
-        .catch(() => commit(id, panes))
-        .catch((error) => Promise.reject(new Failure('filingDelayed', causeOf('commit', error))));
-      // It is Unassigned if its customer has gone meanwhile.
-      changed(photoTopics([], [photo.customerId, null]));
-      return { ...photo, ...finalFiles(id), isSample: 0 };
+    add(...given: Parameters<typeof add>) {
+      const adding = add(...given);
+      quiet = Promise.allSettled([quiet, adding]).then(() => {});
+      return adding;
     },
+
+    /** Resolves when no new picture is on its way in, so that background work can give way. */
+    whenQuiet: () => quiet,
 
     /** Gives new files to a photo that has its row, as a restore does. */
     async refill(photo: Pick<Photo, 'id' | keyof PhotoFiles>, write: WritePicture): Promise<void> {

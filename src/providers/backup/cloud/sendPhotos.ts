@@ -61,6 +61,7 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
 
   /** A damaged file must not pass for a backup, least of all on a server that checks nothing. */
   async function checksumOf(file: string) {
+    await store.records.intake.whenQuiet();
     const checks = Promise.all([isWholeJpeg(store.files, file), transfers.checksum(file)]);
     const [isWhole, sha256] = await checks.catch(() => []);
     return isWhole ? sha256 : null;
@@ -86,6 +87,7 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
   }: Awaited<ReturnType<typeof prepare>>[number]) {
     try {
       const sha256 = await checksum;
+      await store.records.intake.whenQuiet();
       if (!sha256) throw new Problem('unreadablePhoto');
       const metadata = { ...record, format: BACKUP_FORMAT, sequence, sha256 };
       const remoteId = await server.putPhoto(photoId, metadata, file);

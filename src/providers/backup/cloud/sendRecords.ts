@@ -1,6 +1,7 @@
 import { BACKUP_FORMAT, TABLE_KINDS } from '../../../helpers/backupFormat';
 import { MAX_BATCH_BYTES, MAX_BATCH_RECORDS } from '../../../helpers/backupProtocol';
 import type { BackupRecord } from '../../../types/backupFormat';
+import type { Statements } from '../../../types/storage';
 import { type Change, exportRecords, exportSettings, livingIds } from '../exporting';
 import type { RunNeeds } from './needs';
 
@@ -11,7 +12,12 @@ const MAX_BATCH_LENGTH = MAX_BATCH_BYTES / 3;
 
 /** Sends what has changed, up to the counter at which the photos were queued. */
 export async function sendRecords({ store, ledger, uploads, server, onProgress }: RunNeeds) {
-  const { database, settings } = store;
+  const { settings } = store;
+  const { whenQuiet } = store.records.intake;
+  const database: Statements = {
+    run: store.database.run,
+    all: (source, params) => whenQuiet().then(() => store.database.all(source, params)),
+  };
 
   async function batchOf(changes: Change[]) {
     const records: Record<string, BackupRecord[]> = {};
@@ -51,6 +57,7 @@ export async function sendRecords({ store, ledger, uploads, server, onProgress }
   for (;;) {
     const { sentUpTo, queuedUpTo, sentSettingsAt, revision } = await ledger.read();
     const { batch, upTo } = await nextBatch(sentUpTo, queuedUpTo);
+    await whenQuiet();
     const sequence = await ledger.nextSequence();
     const settingsAt = settings.store.getState().practiceUpdatedAt;
     const reply = await server.putRecords({
