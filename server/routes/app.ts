@@ -38,8 +38,9 @@ export async function createApp(services: Services, { tls }: Config) {
     if (status >= 500) {
       console.error(`${request.method} ${request.routeOptions.url}: ${status} ${errorCode(error)}`);
     }
-    // Many clients read no answer until they have sent everything.
+    // Many clients read no answer until they have sent everything, so the connection stays open.
     request.raw.unpipe().resume();
+    reply.removeHeader('connection');
     return reply.code(status).send({ error: message });
   });
 

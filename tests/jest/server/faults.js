@@ -78,6 +78,20 @@ export function testFaults(given) {
     await expectNothingHeld();
   });
 
+  test('the connection outlasts a batch that is too large, so that its sender hears why', async () => {
+    const { status, headers } = await fetch(`${given.server.url}/records`, {
+      method: 'PUT',
+      headers: {
+        authorization: `Bearer ${given.key}`,
+        'x-install-id': 'any',
+        'content-type': 'application/json',
+      },
+      body: ' '.repeat(20 * MB),
+    });
+    expect(status).toBe(413);
+    expect(headers.get('connection')).not.toBe('close');
+  });
+
   test('a cut-off upload leaves nothing', async () => {
     (await halfUpload(given.app, newId())).cut();
     await eventually(async () => (await given.stores.files()).length === 0);
