@@ -3,7 +3,7 @@ import { Pressable, StyleSheet, Text, View } from 'react-native';
 import { Icon } from 'react-native-paper';
 import { photoZoomLabel } from '../../src/helpers/labels';
 import { useTakenLabel } from '../../src/providers/clock/hooks';
-import { useFileVersion, useIsDamaged } from '../../src/providers/files/hooks';
+import { useIsDamaged } from '../../src/providers/files/hooks';
 import type { Photo } from '../../src/types/records';
 import { singleTap } from '../components/TapShield';
 import { BAR_FONT_SCALE, STAGE, THEMES } from '../theme';
@@ -24,7 +24,6 @@ interface Props {
 
 export const PhotoCell = memo(function PhotoCell(props: Props) {
   const { photo, size, site, badge, isSelected, onPress, onLongPress } = props;
-  const version = useFileVersion(photo.file);
   const fault = useIsDamaged(photo.file) && 'Missing or damaged';
   const zoom = photoZoomLabel(photo);
   const label = [
@@ -54,7 +53,7 @@ export const PhotoCell = memo(function PhotoCell(props: Props) {
       {fault ? (
         <TileFault text={fault} color={error} />
       ) : (
-        <Thumbnail key={version} photoId={photo.id} path={photo.thumbnailFile} />
+        <Thumbnail photoId={photo.id} path={photo.thumbnailFile} />
       )}
       <Text
         maxFontSizeMultiplier={BAR_FONT_SCALE}

@@ -2,6 +2,7 @@ import { useState } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { Icon } from 'react-native-paper';
 import { useServices } from '../../src/providers/context';
+import { useFileVersion } from '../../src/providers/files/hooks';
 import { StoredImage } from '../../src/providers/files/StoredImage';
 import { BAR_FONT_SCALE, STAGE } from '../theme';
 
@@ -19,14 +20,16 @@ export function TileFault({ text, color = STAGE.text }: { text: string; color?: 
 /** Fills its parent. One that cannot be shown is made again from its photo. */
 export function Thumbnail({ photoId, path }: { photoId: string; path: string }) {
   const { records } = useServices();
-  const [repair, setRepair] = useState<{ path: string; state: 'making' | 'made' | 'failed' }>();
-  const state = repair?.path === path ? repair.state : undefined;
+  const [repair, setRepair] = useState<{ subject: string; state: 'making' | 'made' | 'failed' }>();
+  const subject = `${useFileVersion(path)} ${path}`;
+  const state = repair?.subject === subject ? repair.state : undefined;
 
   function onError() {
-    const report = (next: 'making' | 'made' | 'failed') => () => setRepair({ path, state: next });
+    const report = (next: 'making' | 'made' | 'failed') => () =>
+      setRepair({ subject, state: next });
     if (state) return report('failed')();
     report('making')();
-    records.intake.remakeThumbnail(photoId).then(report('made'), report('failed'));
+    records.thumbnails.remake(photoId).then(report('made'), report('failed'));
   }
 
   // A bad thumbnail must not talk anyone into deleting a good photo.

@@ -37,8 +37,7 @@ export async function openStore(platform: StorePlatform) {
     ]);
   }
 
-  const tidy = () =>
-    Promise.allSettled([records.removals.erase(), records.library.measureUnknownSizes()]);
+  const tidy = () => Promise.allSettled([records.removals.erase(), records.thumbnails.complete()]);
 
   async function rescue() {
     await database.rescue();

@@ -10,6 +10,9 @@ const SETUP = `
   PRAGMA secure_delete = ON;
   PRAGMA temp_store = MEMORY;`;
 
+/** Holds the indexes that a search and the text filter scan, in a large library. */
+const CACHE_KB = 12_000;
+
 export async function readFormat(sql: Sql): Promise<number> {
   // With one connection, WAL needs no shared memory, which the browser's SQLite lacks.
   await sql.exec('PRAGMA locking_mode = EXCLUSIVE');
@@ -24,4 +27,5 @@ export async function prepare(sql: Sql, format: number, onProgress: OnProgress):
   await migrate(sql, format, onProgress).catch((error: unknown) => {
     throw databaseFailure('migrate', error);
   });
+  await sql.exec(`PRAGMA cache_size = -${CACHE_KB}`);
 }

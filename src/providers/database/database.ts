@@ -6,8 +6,9 @@ import type { Sql, SqlValue, Statements } from '../../types/storage';
 import { createKeeper, type DatabaseNeeds } from './keeper';
 import { eraseOldText } from './oldText';
 
-/** Until it is folded in, the log is the only copy of a commit. */
-const FOLD_LOG_AFTER_MS = 1000;
+/** Until it is folded in, the log is the only copy of a commit. A pause spares the next capture. */
+const FOLD_AFTER_PAUSE_MS = 1000;
+const FOLD_AFTER_WRITES = 50;
 
 /** One connection behind one queue. It opens at its first use. */
 export function createDatabase(needs: DatabaseNeeds, onProgress: OnProgress) {
@@ -16,6 +17,7 @@ export function createDatabase(needs: DatabaseNeeds, onProgress: OnProgress) {
   /** Damage that cannot be repaired without loss stops all reading and writing, until a rescue. */
   const damage = createStore<Failure | null>(() => null);
   let withForeignKeys: Sql | null = null;
+  let unfoldedWrites = 0;
   let foldTimer: ReturnType<typeof setTimeout> | undefined;
 
   async function attempt<Result>(work: (sql: Sql) => Promise<Result>) {
@@ -45,7 +47,7 @@ export function createDatabase(needs: DatabaseNeeds, onProgress: OnProgress) {
 
   function stopFolding() {
     clearTimeout(foldTimer);
-    foldTimer = undefined;
+    unfoldedWrites = 0;
   }
 
   function foldLog() {
@@ -54,7 +56,10 @@ export function createDatabase(needs: DatabaseNeeds, onProgress: OnProgress) {
   }
 
   function write<Result>(work: (sql: Sql) => Promise<Result>) {
-    foldTimer ??= setTimeout(() => void foldLog().catch(() => {}), FOLD_LOG_AFTER_MS);
+    if (++unfoldedWrites <= FOLD_AFTER_WRITES) {
+      clearTimeout(foldTimer);
+      foldTimer = setTimeout(() => void foldLog().catch(() => {}), FOLD_AFTER_PAUSE_MS);
+    }
     return enqueue(work);
   }
 

@@ -15,7 +15,7 @@ export const FORMAT = MIGRATIONS.length;
 /** Foreign keys must be off: with them, rebuilding a table would empty its children. */
 export async function migrate(sql: Sql, version: number, onProgress: OnProgress): Promise<void> {
   if (version === FORMAT) return;
-  // With the usual 2 MB, a large library's pages would each be read and written many times.
+  // With the usual cache, a large library's pages would each be read and written many times.
   await sql.exec('PRAGMA cache_size = -64000');
   await sql.transaction(async () => {
     for (const migration of MIGRATIONS.slice(version)) await migration(sql, onProgress);
@@ -25,5 +25,4 @@ export async function migrate(sql: Sql, version: number, onProgress: OnProgress)
     }
     await sql.exec(`PRAGMA user_version = ${FORMAT}`);
   });
-  await sql.exec('PRAGMA cache_size = -2000');
 }

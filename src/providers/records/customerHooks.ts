@@ -30,7 +30,11 @@ export function useCustomers(query: string | null, isShown: boolean) {
     queryFn: ({ pageParam }) =>
       query === null ? customers.recentPage(pageParam) : customers.page(query, pageParam),
     initialPageParam: null as Customer | null,
-    getNextPageParam: (page) => (page.length === CUSTOMER_PAGE_SIZE ? page.at(-1) : undefined),
+    getNextPageParam(page) {
+      const last = page.at(-1);
+      const notesFollow = Boolean(query) && !last?.isFoundInNotes;
+      return notesFollow || page.length === CUSTOMER_PAGE_SIZE ? last : undefined;
+    },
     select: flatten<Customer>,
     placeholderData: keepPreviousData,
     enabled: isShown,

@@ -47,13 +47,15 @@ function searchConditions(query: string) {
 }
 
 export function createCustomerLists(database: Database) {
-  function matches(query: string, inNotes: boolean, after: Customer | null, limit: number) {
+  function matches(query: string, inNotes: boolean, after: Customer | null) {
     const { params, bind, byDetails, byNotes, hasWords } = searchConditions(query);
     if (inNotes && !hasWords) return [];
+    // Notes are not in the index of names, and are read much faster in the table's own order.
+    const order = inNotes ? '+nameKey' : 'nameKey';
     return database.all<Customer>(
       `${select(inNotes)} WHERE (${inNotes ? byNotes() : byDetails})
-         AND (nameKey, id) > (${bind(after?.nameKey ?? '')}, ${bind(after?.id ?? '')})
-       ORDER BY nameKey, id LIMIT ${bind(limit)}`,
+         AND (${order}, id) > (${bind(after?.nameKey ?? '')}, ${bind(after?.id ?? '')})
+       ORDER BY ${order}, id LIMIT ${CUSTOMER_PAGE_SIZE}`,
       params,
     );
   }
@@ -74,12 +76,11 @@ export function createCustomerLists(database: Database) {
         [after?.activeAt ?? Number.MAX_SAFE_INTEGER, after?.id ?? ''],
       ),
 
-    /** By name. Those that only their notes match come after all the others. */
+    /** By name. Those that only their notes match follow on pages of their own, which cost more. */
     async page(query: string, after: Customer | null): Promise<Customer[]> {
-      if (after?.isFoundInNotes) return matches(query, true, after, CUSTOMER_PAGE_SIZE);
-      const named = await matches(query, false, after, CUSTOMER_PAGE_SIZE);
-      const room = CUSTOMER_PAGE_SIZE - named.length;
-      return room === 0 ? named : [...named, ...(await matches(query, true, null, room))];
+      if (after?.isFoundInNotes) return matches(query, true, after);
+      const named = await matches(query, false, after);
+      return named.length > 0 ? named : matches(query, true, null);
     },
   };
 }

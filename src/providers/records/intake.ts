@@ -1,15 +1,16 @@
-import pLimit from 'p-limit';
 import { asFailure, causeOf, Failure, isFailure } from '../../helpers/failures';
 import { finalFiles, INCOMING, incomingFiles, PHOTOS, THUMBNAILS } from '../../helpers/fileNames';
 import { thumbnailOrder } from '../../helpers/thumbnails';
 import type { FailureStep } from '../../types/failures';
 import type { CompositePane, NewPhoto, Photo, PhotoFiles } from '../../types/records';
 import { hasRoom } from '../files/room';
-import type { RecordNeeds } from './needs';
-import { PHOTO, PHOTO_COLUMNS, photoTopics } from './photoColumns';
+import { AMONG, type RecordNeeds } from './needs';
+import { PHOTO_COLUMNS, photoTopics } from './photoColumns';
 
 /** Writes and syncs both files, at the paths that it is given. */
 export type WritePicture = (incoming: PhotoFiles) => Promise<void>;
+
+type Refilled = Pick<Photo, 'id' | keyof PhotoFiles>;
 
 const pendingValue = (column: string) => {
   const value = `photo ->> '${column}'`;
@@ -38,13 +39,6 @@ function notSaved(step: FailureStep, errors: unknown[]): Failure {
 
 /** The one way that a picture enters the store, safe to interrupt at any step. */
 export function createIntake({ database, files, now, changed }: RecordNeeds) {
-  const remaking = pLimit(1);
-
-  async function removeAll(...sets: PhotoFiles[]) {
-    for (const path of sets.flatMap((set) => [set.file, set.thumbnailFile]))
-      await files.remove(path);
-  }
-
   async function requireRoom() {
     if (!(await hasRoom(files))) throw new Failure('noRoomForPhoto');
   }
@@ -63,21 +57,16 @@ export function createIntake({ database, files, now, changed }: RecordNeeds) {
     await files.move(incoming.file, file);
   }
 
-  /** Makes the renames durable, and resolves to the two files' sizes. */
-  async function settle({ file, thumbnailFile }: PhotoFiles) {
-    const [bytes, thumbnailBytes] = await Promise.all([
-      files.size(file),
-      files.size(thumbnailFile),
-      files.sync(PHOTOS),
-      files.sync(THUMBNAILS),
-    ]);
-    return [bytes, thumbnailBytes];
-  }
-
   /** Does nothing if an earlier try has taken effect. */
   async function commit(id: string, panes: string) {
     const paths = finalFiles(id);
-    const params = [id, paths.file, paths.thumbnailFile, ...(await settle(paths)), now()];
+    const [bytes, thumbnailBytes] = await Promise.all([
+      files.size(paths.file),
+      files.size(paths.thumbnailFile),
+      files.sync(PHOTOS),
+      files.sync(THUMBNAILS),
+    ]);
+    const params = [id, paths.file, paths.thumbnailFile, bytes, thumbnailBytes, now()];
     if (panes === '[]') return void (await database.run(COMMIT_PHOTO, params));
     await database.transaction(async (sql) => {
       const { changes } = await sql.run(COMMIT_PHOTO, params);
@@ -85,18 +74,12 @@ export function createIntake({ database, files, now, changed }: RecordNeeds) {
     });
   }
 
-  async function noteSizes(photo: PhotoFiles & { id: string }) {
-    const { changes } = await database.run(
-      'UPDATE photos SET bytes = ?, thumbnailBytes = ? WHERE id = ?',
-      [...(await settle(photo)), photo.id],
-    );
-    // It was deleted meanwhile.
-    if (changes === 0) await removeAll(photo);
-  }
-
   async function drop(id: string) {
     // The record goes last, so that the next start finishes what fails here.
-    await removeAll(finalFiles(id), incomingFiles(id));
+    for (const { file, thumbnailFile } of [finalFiles(id), incomingFiles(id)]) {
+      await files.remove(file);
+      await files.remove(thumbnailFile);
+    }
     await database.run('DELETE FROM pendingPhotos WHERE id = ?', [id]);
   }
 
@@ -141,31 +124,30 @@ export function createIntake({ database, files, now, changed }: RecordNeeds) {
     /** Resolves when no new picture is on its way in, so that background work can give way. */
     whenQuiet: () => quiet,
 
-    /** Gives new files to a photo that has its row, as a restore does. */
-    async refill(photo: Pick<Photo, 'id' | keyof PhotoFiles>, write: WritePicture): Promise<void> {
-      const incoming = incomingFiles(photo.id);
+    /** Gives a new JPEG to a photo that has its row, as a restore does. `settle` must follow. */
+    async refill({ id, file, thumbnailFile }: Refilled, write: (path: string) => Promise<void>) {
+      const incoming = incomingFiles(id).file;
       try {
-        await allOf('write', [requireRoom().then(() => write(incoming))]);
-        await allOf('rename', [rename(incoming, photo)]);
+        await allOf('write', [requireRoom(), write(incoming)]);
+        await allOf('rename', [files.move(incoming, file)]);
       } catch (error) {
-        await removeAll(incoming).catch(() => {});
+        await files.remove(incoming).catch(() => {});
         throw error;
       }
-      await noteSizes(photo);
-      changed([`file ${photo.file}`, 'library']);
+      changed([`file ${file}`, `file ${thumbnailFile}`]);
     },
 
-    /** For one that is missing or unreadable. */
-    remakeThumbnail: (id: string) =>
-      remaking(async () => {
-        const photo = await database.one<Photo>(`SELECT ${PHOTO} FROM photos p WHERE id = ?`, [id]);
-        if (!photo) throw new Failure('photoGone');
-        // Not the name that a restore of the same photo may be writing.
-        const made = `${incomingFiles(id).thumbnailFile}.again`;
-        await files.makeThumbnail(thumbnailOrder(photo, { ...photo, thumbnailFile: made }));
-        await files.move(made, photo.thumbnailFile);
-        await noteSizes(photo);
-      }),
+    /** Makes many refills durable with one sync and one commit. Their thumbnails are then due. */
+    async settle(photos: Refilled[]) {
+      await files.sync(PHOTOS);
+      const kept = await database.transaction((sql) =>
+        sql.all<{ id: string }>(`UPDATE photos SET bytes = NULL WHERE id ${AMONG} RETURNING id`, [
+          JSON.stringify(photos.map(({ id }) => id)),
+        ]),
+      );
+      const deletedMeanwhile = photos.filter((photo) => !kept.some(({ id }) => id === photo.id));
+      for (const { file } of deletedMeanwhile) await files.remove(file);
+    },
 
     /** For a `write` that has only the photo's own bytes. */
     addThumbnail: (photo: Pick<Photo, 'width' | 'height'>, incoming: PhotoFiles) =>

@@ -1,11 +1,6 @@
-import pLimit from 'p-limit';
-import type { Losses, PhotoFiles } from '../../types/records';
+import type { Losses } from '../../types/records';
 import { adoptFoundPhotos } from '../database/rescue/foundPhotos';
 import type { RecordNeeds } from './needs';
-
-const BATCH_SIZE = 200;
-/** Leaves the file threads free for a capture. */
-const FILES_AT_ONCE = 4;
 
 export function createLibrary({ database, files, removals, changed }: RecordNeeds) {
   return {
@@ -38,28 +33,6 @@ export function createLibrary({ database, files, removals, changed }: RecordNeed
          FROM library, pragma_page_count, pragma_page_size`,
       );
       return { usedBytes: row?.bytes ?? 0, freeBytes: await files.freeBytes() };
-    },
-
-    /** Format 1 kept no sizes. Looking at every file would hold up the migration. */
-    async measureUnknownSizes() {
-      const limit = pLimit(FILES_AT_ONCE);
-      for (;;) {
-        const batch = await database.all<PhotoFiles & { id: string }>(
-          `SELECT id, file, thumbnailFile FROM photos WHERE bytes IS NULL LIMIT ${BATCH_SIZE}`,
-        );
-        if (batch.length === 0) return;
-        const sizes = await limit.map(batch, async ({ id, file, thumbnailFile }) => [
-          id,
-          (await files.size(file)) ?? 0,
-          (await files.size(thumbnailFile)) ?? 0,
-        ]);
-        await database.run(
-          `UPDATE photos SET bytes = value ->> 1, thumbnailBytes = value ->> 2
-           FROM json_each(?) WHERE photos.id = value ->> 0`,
-          [JSON.stringify(sizes)],
-        );
-        changed(['library']);
-      }
     },
   };
 }

@@ -15,6 +15,7 @@ import { createPhotos } from './photos';
 import { createRemovals } from './removals';
 import { createSamples } from './samples';
 import { createSites } from './sites';
+import { createThumbnails } from './thumbnails';
 import { createVisitNotes } from './visitNotes';
 
 interface Needs {
@@ -37,12 +38,14 @@ export function createRecords({ database, files, settings, sharing, now, newId }
   const removals = createRemovals(database, files, sharing);
   const needs = { database, files, removals, now, newId, changed };
   const photos = createPhotos(needs);
+  const intake = createIntake(needs);
 
   return {
     needs,
     removals,
     photos,
-    intake: createIntake(needs),
+    intake,
+    thumbnails: createThumbnails(needs, intake.whenQuiet),
     customers: createCustomers(needs, settings, photos),
     captions: createCaptions(needs),
     visitNotes: createVisitNotes(needs),

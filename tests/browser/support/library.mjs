@@ -11,7 +11,7 @@ const [{ text: bundled }] = buildSync({
   stdin: {
     contents: `export { migrate } from './src/providers/database/migrations';
       export { version1 } from './src/providers/database/formats/version1';
-      export { fold } from './src/helpers/folding';`,
+      export { customerKeys } from './src/helpers/search';`,
     resolveDir: '.',
   },
   bundle: true,
@@ -20,7 +20,7 @@ const [{ text: bundled }] = buildSync({
 }).outputFiles;
 const { migrate, version1, ...source } = new Function(`${bundled}; return source`)();
 
-export const { fold } = source;
+export const { customerKeys } = source;
 
 const DAY_MS = 24 * 60 * 60 * 1000;
 const SYLLABLES =
@@ -91,7 +91,7 @@ async function writeDatabase(
     addCustomer.run(
       id,
       name,
-      fold(name),
+      name.toLowerCase(),
       run(10, () => random(10)),
       run(random(20), () => ` ${word()}`).trim(),
     );

@@ -85,6 +85,7 @@ export const statesOf = (app, photos) =>
 
 async function outcomeOf(app, task) {
   await task;
+  await app.records.thumbnails.complete().catch(() => {});
   const { report, failure } = app.backup.activity.getState().outcome;
   return { ...report, failure };
 }

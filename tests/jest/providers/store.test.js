@@ -146,19 +146,40 @@ describe('files', () => {
     const app = await launchLive();
     const { id, thumbnailFile } = await captureFor(app, null);
     rmSync(stored(thumbnailFile));
-    await app.records.intake.remakeThumbnail(id);
+    await app.records.thumbnails.remake(id);
     expect(contentOf(thumbnailFile).frame).toBe(1);
+    expectSoundStore();
+  });
+
+  test('the next start makes the thumbnails that a restore had left to do', async () => {
+    const app = await launchLive();
+    const photo = await captureFor(app, null);
+    rmSync(stored(photo.thumbnailFile));
+    await app.records.intake.settle([photo]);
+    await launch();
+    expectSoundStore();
+  });
+
+  test('a thumbnail that is made while its photo is deleted is not kept', async () => {
+    const app = await launchLive();
+    const { id } = await captureFor(app, null);
+    const move = app.files.move;
+    jest.spyOn(app.files, 'move').mockImplementationOnce(async (...paths) => {
+      await app.records.photos.delete([id]);
+      await move(...paths);
+    });
+    await app.records.thumbnails.remake(id);
     expectSoundStore();
   });
 
   test('files that arrive for a photo deleted meanwhile are not kept', async () => {
     const app = await launchLive();
     const [going, other] = [await captureFor(app, null), await captureFor(app, null)];
-    await app.records.intake.refill(going, async (incoming) => {
+    await app.records.intake.refill(going, async (path) => {
       await app.records.photos.delete([going.id]);
-      await app.files.copy(other.file, incoming.file);
-      await app.files.copy(other.thumbnailFile, incoming.thumbnailFile);
+      await app.files.copy(other.file, path);
     });
+    await app.records.intake.settle([going]);
     expect(await listPhotos(app)).toHaveLength(1);
     expectSoundStore();
   });

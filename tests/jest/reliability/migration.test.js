@@ -44,7 +44,7 @@ test('a 0.1.0 library of 100,000 photos opens whole, with progress', async () =>
   const reports = [];
   const stop = upgrade.subscribe(({ done, total }) => reports.push(done / total));
   // Sizes are measured later, in the background.
-  phone.fault = (step) => step.includes('SELECT id, file, thumbnailFile') && 'before';
+  phone.fault = (step) => step.startsWith('sql SELECT p.id,p.customerId') && 'before';
   const app = await launch();
   stop();
 

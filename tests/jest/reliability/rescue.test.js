@@ -61,8 +61,14 @@ test('the log is folded in soon after a write', async () => {
   await app.records.sites.add(['Crown']);
   expect(statSync(stored('records.db-wal')).size).toBeGreaterThan(0);
   await jest.advanceTimersByTimeAsync(1000);
+  const sizes = [statSync(stored('records.db-wal')).size];
+  // Writes that never pause must not put it off for ever.
+  for (let write = 0; write < 51; write++) {
+    await app.records.sites.add([`Site ${write}`]);
+    await jest.advanceTimersByTimeAsync(600);
+  }
   jest.useRealTimers();
-  expect(statSync(stored('records.db-wal')).size).toBe(0);
+  expect([...sizes, statSync(stored('records.db-wal')).size]).toEqual([0, 0]);
 });
 
 test.each([

@@ -16,6 +16,8 @@ export async function restore(store: Store, source: RestoreSource, task: Task) {
     await restorePhotos(store, source, task);
   } finally {
     await forgetWanted().catch(() => {});
+    // The photos are safe by now. What this leaves undone, the next start takes up.
+    store.records.thumbnails.complete().catch(() => {});
   }
   await source.claim();
 }

@@ -12,7 +12,7 @@ import { reportLeft, stopIfCancelled, type Task } from '../task';
 const PHOTOS_AT_ONCE = 4;
 const PAGE_SIZE = 200;
 
-type Wanted = Pick<Photo, 'id' | 'day' | 'capturedAt' | 'width' | 'height' | keyof PhotoFiles> & {
+type Wanted = Pick<Photo, 'id' | 'day' | 'capturedAt' | keyof PhotoFiles> & {
   sha256: string | null;
 };
 
@@ -34,7 +34,7 @@ export async function restorePhotos(store: Store, source: RestoreSource, task: T
 
   const pageBefore = (last?: Wanted) =>
     database.all<Wanted>(
-      `SELECT r.*, width, height, file, thumbnailFile
+      `SELECT r.*, file, thumbnailFile
        FROM photosToRestore r CROSS JOIN photos p ON p.id = r.id
        WHERE (r.capturedAt, r.id) < (?, ?) ORDER BY r.capturedAt DESC, r.id DESC LIMIT ${PAGE_SIZE}`,
       [last?.capturedAt ?? Number.MAX_SAFE_INTEGER, last?.id ?? ''],
@@ -46,14 +46,10 @@ export async function restorePhotos(store: Store, source: RestoreSource, task: T
       : isWholeJpeg(files, file)
     ).catch(() => false);
 
-  async function write(photo: Wanted, incoming: PhotoFiles) {
-    if (!(await source.fetchPhoto(photo, incoming.file))) throw new Unusable('missing');
-    if ((await transfers.checksum(incoming.file)) !== photo.sha256) throw new Unusable('altered');
-    await files.sync(incoming.file);
-    // The photo is what cannot be retaken. An empty thumbnail is made again when it is first shown.
-    await records.intake
-      .addThumbnail(photo, incoming)
-      .catch(() => files.write(incoming.thumbnailFile, new Uint8Array()));
+  async function write(photo: Wanted, path: string) {
+    if (!(await source.fetchPhoto(photo, path))) throw new Unusable('missing');
+    const [checksum] = await Promise.all([transfers.checksum(path), files.sync(path)]);
+    if (checksum !== photo.sha256) throw new Unusable('altered');
   }
 
   async function bring(photo: Wanted) {
@@ -62,7 +58,7 @@ export async function restorePhotos(store: Store, source: RestoreSource, task: T
     const reasons: unknown[] = [];
     const noteReason = (error: unknown) => Promise.reject((reasons.push(error), error as Error));
     await records.intake
-      .refill(photo, (incoming) => write(photo, incoming).catch(noteReason))
+      .refill(photo, (path) => write(photo, path).catch(noteReason))
       .catch((error: unknown) => {
         throw isFailure(error, 'noRoomForPhoto') ? new Problem('noRoom') : (reasons[0] ?? error);
       });
@@ -83,7 +79,7 @@ export async function restorePhotos(store: Store, source: RestoreSource, task: T
       stopIfCancelled(task.signal);
       if (!(await isSound(photo))) await bring(photo).catch((error) => giveUp(photo, error));
       task.onProgress('photos', { ...progress, done: ++progress.done });
-    });
+    }).finally(() => records.intake.settle(page));
   }
   // Another try may bring those, so this restore is not finished.
   if (passing.last) throw passing.last;
