@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import { type ReactElement, useDeferredValue } from 'react';
+import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { Button } from '../components/Buttons';
 import { NoticeBar } from '../components/NoticeBar';
@@ -22,8 +22,6 @@ interface Props extends GridProps {
 /** A grid with its selection and actions, shared by the album and a customer's record. */
 export function PhotoBrowser({ title, onBack, toolbar, header, ...grid }: Props) {
   const isShown = useIsFocused();
-  // The screen that opens over this one draws first.
-  const isGridShown = useDeferredValue(isShown) || isShown;
   const isLow = useIsLow();
   const { ids, start, end, selectAll, toggle } = useSelection(grid.filter, isShown);
   const open = useOpenPhoto(grid.filter);
@@ -47,7 +45,7 @@ export function PhotoBrowser({ title, onBack, toolbar, header, ...grid }: Props)
           <PhotoGrid
             {...grid}
             header={isLow ? null : header?.(ids !== null)}
-            isShown={isGridShown}
+            isShown={isShown}
             selection={ids}
             onPress={ids ? toggle : open}
             onLongPress={toggle}

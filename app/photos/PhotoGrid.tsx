@@ -1,4 +1,4 @@
-import { memo, type ReactElement, useCallback } from 'react';
+import { type ReactElement, useCallback } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { CELL_GAP, cellSize, columnsFor, gridRows } from '../../src/helpers/gridRows';
 import { usePhotos } from '../../src/providers/records/photoHooks';
@@ -34,7 +34,7 @@ const rowKind = (row: GridRow) => row.kind;
 const idsIn = (row: GridRow) =>
   row.kind === 'photos' ? row.photos.map(({ id }) => id) : [row.key];
 
-export const PhotoGrid = memo(function PhotoGrid(props: Props) {
+export function PhotoGrid(props: Props) {
   const { filter, header, empty, extraDays, renderDay, isShown, selection, badges, ...handlers } =
     props;
   const photos = usePhotos(filter, isShown);
@@ -87,7 +87,7 @@ export const PhotoGrid = memo(function PhotoGrid(props: Props) {
       ListEmptyComponent={empty}
     />
   );
-});
+}
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', gap: CELL_GAP, paddingBottom: CELL_GAP },

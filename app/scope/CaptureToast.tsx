@@ -124,5 +124,5 @@ const styles = StyleSheet.create({
   thumbnail: { width: TOUCH_TARGET, height: TOUCH_TARGET, backgroundColor: STAGE.ground },
   pressed: { opacity: 0.7 },
   words: { flex: 1, marginLeft: 8 },
-  action: { flexGrow: 0, flexShrink: 0, minWidth: 54, paddingVertical: 6 },
+  action: { flexGrow: 0, flexShrink: 0, minWidth: 54, paddingHorizontal: 3, paddingVertical: 6 },
 });

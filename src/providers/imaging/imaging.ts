@@ -28,7 +28,10 @@ interface DrawOptions {
 
 const failed = (error: unknown) => Promise.reject(asFailure('drawingFailed', 'draw', error));
 
-/** Skia blocks the JavaScript thread, so the screen gets a turn before each long step. */
+/**
+ * Skia blocks the JavaScript thread, so the screen gets a turn before encoding, as it does while
+ * each photo is read.
+ */
 const yieldToScreen = () => new Promise<void>((resolve) => setTimeout(resolve, 0));
 
 function encode({ library: { ImageFormat } }: Kit, surface: SkSurface, quality: number) {
@@ -67,8 +70,9 @@ export function createImaging(files: Files) {
     if (!fitsInMemory(scene)) throw new Failure('tooLargeToDraw');
     const photos = photosIn(scene.shapes);
     // Skia would draw what there is of a cut file, and say nothing.
-    for (const { photo } of photos)
-      if (!(await isWholeJpeg(files, photo.file))) throw new DamagedPhoto(photo.id);
+    const areWhole = await Promise.all(photos.map(({ photo }) => isWholeJpeg(files, photo.file)));
+    const damaged = photos[areWhole.indexOf(false)];
+    if (damaged) throw new DamagedPhoto(damaged.photo.id);
     let done = 0;
     const report = () => onProgress?.({ done: done++, total: photos.length + 1 });
 
@@ -87,9 +91,9 @@ export function createImaging(files: Files) {
           image.dispose();
         }
         report();
-        await yieldToScreen();
       });
       await paint(scene.shapes);
+      await yieldToScreen();
       return encode(kit, surface, quality);
     } finally {
       surface.dispose();

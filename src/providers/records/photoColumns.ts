@@ -25,11 +25,8 @@ const STORED: Record<Exclude<keyof Photo, 'isSample'>, true> = {
 /** The one list of a photo's own columns. The compiler holds it to the type. */
 export const PHOTO_COLUMNS = Object.keys(STORED) as (keyof typeof STORED)[];
 
-const READ = [...PHOTO_COLUMNS, 'isSample'];
-
 /** A `Photo`, from `photos` under the name `p`. */
-export const PHOTO = READ.map((column) => `p.${column}`).join();
-export const PHOTO_JSON = `json_object(${READ.map((column) => `'${column}', p.${column}`).join()})`;
+export const PHOTO = [...PHOTO_COLUMNS, 'isSample'].map((column) => `p.${column}`).join();
 
 /** What a change to these photos' rows touches. */
 export const photoTopics = (ids: string[], owners: (string | null)[]): Topic[] => [

@@ -3,7 +3,7 @@ import type { Moment, Photo, PhotoFilter } from '../../types/records';
 import type { SqlValue } from '../../types/storage';
 import type { Database } from '../database/database';
 import { AMONG } from './needs';
-import { PHOTO, PHOTO_JSON } from './photoColumns';
+import { PHOTO } from './photoColumns';
 
 /** The first page is a screenful, for speed; later ones are larger, for fewer queries. */
 export const photoPageSize = (isFirst: boolean): number => (isFirst ? 48 : 240);
@@ -74,14 +74,8 @@ export function createPhotoLists(database: Database) {
   }
 
   return {
-    /** Parsed rows take less memory than the library's own, and a scrolled list keeps them all. */
-    async page(filter: PhotoFilter, from: Photo | null): Promise<Photo[]> {
-      const rows = await read<{ photo: string }>(`${PHOTO_JSON} AS photo`, filter, {
-        from,
-        limit: photoPageSize(!from),
-      });
-      return rows.map(({ photo }) => JSON.parse(photo) as Photo);
-    },
+    page: (filter: PhotoFilter, from: Photo | null) =>
+      read<Photo>(PHOTO, filter, { from, limit: photoPageSize(!from) }),
 
     async neighbours(filter: PhotoFilter, from: Photo) {
       const beside = async (isBackwards: boolean) =>
