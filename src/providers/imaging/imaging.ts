@@ -28,10 +28,7 @@ interface DrawOptions {
 
 const failed = (error: unknown) => Promise.reject(asFailure('drawingFailed', 'draw', error));
 
-/**
- * Skia blocks the JavaScript thread, so the screen gets a turn before encoding, as it does while
- * each photo is read.
- */
+/** Skia blocks the JavaScript thread, so the screen gets a turn before each long step. */
 const yieldToScreen = () => new Promise<void>((resolve) => setTimeout(resolve, 0));
 
 function encode({ library: { ImageFormat } }: Kit, surface: SkSurface, quality: number) {
@@ -59,7 +56,8 @@ export function createImaging(files: Files) {
 
   // Skia's own file reader never settles for an unreadable file.
   async function decode({ library: { Skia } }: Kit, { photo }: PhotoShape): Promise<SkImage> {
-    const data = Skia.Data.fromBytes(await files.read(photo.file));
+    const [bytes] = await Promise.all([files.read(photo.file), yieldToScreen()]);
+    const data = Skia.Data.fromBytes(bytes);
     const image = Skia.Image.MakeImageFromEncoded(data);
     data.dispose();
     if (!image) throw new DamagedPhoto(photo.id);
