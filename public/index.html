@@ -29,7 +29,8 @@
         display: flex !important;
       }
       #root div[style*='display: none'],
-      #root div[style*='display: none'] * {
+      #root div[style*='display: none'] *,
+      #root [data-testid='customer-list'][aria-hidden='true'] {
         visibility: hidden !important;
       }
       #strip {

@@ -39,8 +39,10 @@ export function CustomersTab({ navigation, route }: BottomTabScreenProps<TabRout
 
   return (
     <View style={styles.row}>
-      {/* Hidden and not removed, so that it keeps its place and its search. */}
+      {/* Hidden but still laid out, so that it keeps its place and its search. */}
       <View
+        testID="customer-list"
+        aria-hidden={!isListShown}
         style={[
           isSplit ? [styles.side, { borderColor: colors.outlineVariant }] : StyleSheet.absoluteFill,
           !isListShown && styles.hidden,
@@ -64,5 +66,5 @@ const styles = StyleSheet.create({
   row: { flex: 1, flexDirection: 'row' },
   fill: { flex: 1 },
   side: { width: LIST_WIDTH, borderRightWidth: StyleSheet.hairlineWidth },
-  hidden: { display: 'none' },
+  hidden: { opacity: 0, pointerEvents: 'none' },
 });

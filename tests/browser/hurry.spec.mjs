@@ -133,6 +133,20 @@ for (const [tab, testId] of [
   });
 }
 
+test('the customer list keeps its place while a record is open', async ({ page }) => {
+  await installLibrary(page, { customers: 100 });
+  await launch(page);
+  await openTab(page, 'Customers');
+  await shown(page, 'customer').first().hover();
+  await page.mouse.wheel(0, 900);
+  await page.waitForTimeout(600);
+  const before = await inView(page, 'customer');
+  await page.mouse.click(100, 400);
+  await expect(shown(page, 'customer')).toHaveCount(0);
+  await button(page, 'Back').click();
+  await expect.poll(() => inView(page, 'customer')).toEqual(before);
+});
+
 test('on a phone held sideways, long notes and selecting leave whole photos, and all five tabs show', async ({
   page,
 }) => {

@@ -88,8 +88,13 @@ test('a date range includes both ends, and one that is backwards or empty says s
   await expect(text(page, 'No photos in this date range')).toBeVisible();
 });
 
-test('the viewer swipes through its list, and moves its photo', async ({ page }) => {
-  await installLibrary(page, { named: { Ann: 3, Bea: 1 } });
+test('the viewer swipes through its list, corrects a site and moves its photo', async ({
+  page,
+}) => {
+  await installLibrary(page, {
+    named: { Ann: 3, Bea: 1 },
+    extend: (database) => database.exec("INSERT INTO sites VALUES ('s', 'Crown', 1, 0, 1)"),
+  });
   await launch(page);
   await openCustomer(page, 'Ann');
   await photos(page).first().click();
@@ -103,6 +108,9 @@ test('the viewer swipes through its list, and moves its photo', async ({ page })
     await drag(page, shown(page, 'picture'), [by, 0]);
     await expect(text(page, `1 Dec 2026, ${time}`)).toBeVisible();
   }
+  await button(page, 'Site').click();
+  await dialog(page).getByText('Crown').click();
+  await expect(text(page, 'Crown · 1 Dec 2026, 08:01')).toBeVisible();
   await button(page, 'Move to customer').click();
   await dialog(page).getByText('Bea').click();
   await expect(page.getByRole('heading', { name: 'Bea' })).toBeVisible();
