@@ -114,6 +114,15 @@ test('a found photo has the size that its file says, and is older than any recor
   expect(rows('SELECT updatedAt FROM photos')).toEqual([{ updatedAt: 0 }]);
 });
 
+test('a file that arrived for a deleted photo just before a kill is erased, not brought back', async () => {
+  const app = await launchLive();
+  const { id, file } = await captureFor(app, null);
+  const content = readFileSync(stored(file));
+  await app.records.photos.delete([id]);
+  writeFileSync(stored(file), content);
+  expect([await listPhotos(await launch()), pictureFiles()]).toEqual([[], []]);
+});
+
 test('a capture under way is not taken for a found photo', async () => {
   const app = await launchLive();
   const ann = await addCustomer(app, 'Ann');
