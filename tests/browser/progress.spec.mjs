@@ -49,7 +49,7 @@ test('one tap and three swipes show the change at four sites, at one scale and w
   expect((await viewsOf(page))[1].x).toBeLessThan(0);
   await expect(text(page, 'Nape · 4 of 4')).toBeVisible();
   await button(page, 'Previous site').click();
-  await expect.poll(async () => (await viewsOf(page))[1].scale).toBe(1);
+  await expect.poll(async () => (await viewsOf(page))[1]?.scale).toBe(1);
 });
 
 test('Progress leads to nobody else, not even by the last notice', async ({ page }) => {
