@@ -2,9 +2,9 @@ import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import { useEffect, useState } from 'react';
 import { Keyboard, Pressable, StyleSheet, Text, View } from 'react-native';
 import { Icon, useTheme } from 'react-native-paper';
+import { useLacksSecondCopy } from '../src/providers/backup/hooks';
 import { useIsLandscape } from './components/Screen';
 import type { TabRoutes } from './routes';
-import { useLacksSecondCopy } from './settings/backup/useLacksSecondCopy';
 import { TOUCH_TARGET } from './theme';
 
 const ICONS: Record<keyof TabRoutes, string> = {

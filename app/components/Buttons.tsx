@@ -54,7 +54,7 @@ export function IconButton({ label, repeats, onPress, ...props }: IconProps) {
 
 interface ToggleProps extends Pick<
   ButtonProps,
-  'accessibilityLabel' | 'accessibilityHint' | 'disabled' | 'onPress' | 'onLongPress' | 'testID'
+  'accessibilityLabel' | 'accessibilityHint' | 'disabled' | 'onPress'
 > {
   isOn: boolean;
   /** Where the tick means something other than being on. */

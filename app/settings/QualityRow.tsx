@@ -1,11 +1,9 @@
-import Slider from '@react-native-community/slider';
 import { StyleSheet, View } from 'react-native';
 import { Text, useTheme } from 'react-native-paper';
 import { MAX_JPEG_QUALITY, MIN_JPEG_QUALITY } from '../../src/helpers/settingsFormat';
 import { useServices } from '../../src/providers/context';
 import { useSetting } from '../../src/providers/settings/hooks';
-import { IconButton } from '../components/Buttons';
-import { TOUCH_TARGET } from '../theme';
+import { StepSlider } from '../components/StepSlider';
 
 const BUTTON_STEP = 5;
 
@@ -27,29 +25,15 @@ export function QualityRow() {
         </Text>
       </View>
       <View style={styles.row}>
-        <IconButton
-          repeats
-          icon="minus"
-          label="Lower quality"
-          onPress={() => set(quality - BUTTON_STEP)}
-        />
-        <Slider
+        <StepSlider
           accessibilityLabel="JPEG quality"
           minimumValue={MIN_JPEG_QUALITY}
           maximumValue={MAX_JPEG_QUALITY}
-          step={1}
           value={quality}
           onValueChange={set}
-          minimumTrackTintColor={colors.primary}
-          maximumTrackTintColor={colors.outline}
-          thumbTintColor={colors.primary}
-          style={styles.slider}
-        />
-        <IconButton
-          repeats
-          icon="plus"
-          label="Higher quality"
-          onPress={() => set(quality + BUTTON_STEP)}
+          lessLabel="Lower quality"
+          moreLabel="Higher quality"
+          onStep={(direction) => set(quality + direction * BUTTON_STEP)}
         />
       </View>
     </View>
@@ -59,5 +43,4 @@ export function QualityRow() {
 const styles = StyleSheet.create({
   words: { paddingHorizontal: 24, paddingTop: 12 },
   row: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 12 },
-  slider: { flex: 1, height: TOUCH_TARGET },
 });

@@ -45,7 +45,7 @@ export function createRecords({ database, files, settings, sharing, now, newId }
     removals,
     photos,
     intake,
-    thumbnails: createThumbnails(needs, intake.whenQuiet),
+    thumbnails: createThumbnails(needs, photos.get, intake.whenQuiet),
     customers: createCustomers(needs, settings, photos),
     captions: createCaptions(needs),
     visitNotes: createVisitNotes(needs),

@@ -13,6 +13,7 @@ const FILES_AT_ONCE = 4;
 /** What can be worked out again from a photo's file: its thumbnail, and the sizes of both. */
 export function createThumbnails(
   { database, files, changed }: RecordNeeds,
+  find: (id: string) => Promise<Photo | null>,
   whenQuiet: () => Promise<void>,
 ) {
   const [making, completing, measuring] = [pLimit(1), pLimit(1), pLimit(FILES_AT_ONCE)];
@@ -30,9 +31,6 @@ export function createThumbnails(
     );
     changed(['library']);
   }
-
-  const find = (id: string) =>
-    database.one<Photo>(`SELECT ${PHOTO} FROM photos p WHERE id = ?`, [id]);
 
   const make = (photo: Photo) =>
     making(async () => {

@@ -1,1 +1,0 @@
-export { useLacksSecondCopy } from '../../../src/providers/backup/hooks';
