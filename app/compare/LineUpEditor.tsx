@@ -7,7 +7,7 @@ import { useServices } from '../../src/providers/context';
 import type { LineUp, Point } from '../../src/types/geometry';
 import type { Photo } from '../../src/types/records';
 import { Button } from '../components/Buttons';
-import { NoticeBar } from '../components/NoticeBar';
+import { WordsUnderNotice } from '../components/NoticeBar';
 import { useAction } from '../components/notices';
 import { useIsLandscape } from '../components/Screen';
 import { TopBar } from '../components/TopBar';
@@ -86,8 +86,9 @@ export function LineUpEditor({ pair, saved, onSaved, onClose }: Props) {
       <View style={styles.panes} {...measured}>
         {pair.map(renderPane)}
       </View>
-      <NoticeBar />
-      <Hint>{whyNot ?? 'Drag a point to correct it. Pinch to look closer.'}</Hint>
+      <WordsUnderNotice>
+        <Hint>{whyNot ?? 'Drag a point to correct it. Pinch to look closer.'}</Hint>
+      </WordsUnderNotice>
     </>
   );
 }

@@ -1,9 +1,9 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useEffect, useId, useLayoutEffect } from 'react';
+import { type PropsWithChildren, useEffect, useId, useLayoutEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text, useTheme } from 'react-native-paper';
 import { useStore } from 'zustand';
-import { BAR_FONT_SCALE } from '../theme';
+import { BAR_FONT_SCALE, TOUCH_TARGET } from '../theme';
 import { Button, IconButton } from './Buttons';
 import { barOfNotice, dismissNotice, type Notice, notices } from './notices';
 
@@ -71,7 +71,24 @@ export function NoticeBar() {
   return useIsFocused() && <NoticePlace />;
 }
 
+/**
+ * For a screen where points are placed, whose picture must not move under the finger. The notice
+ * lies over these words instead, so they hold no control.
+ */
+export function WordsUnderNotice({ children }: PropsWithChildren) {
+  return (
+    <View style={styles.words}>
+      {children}
+      <View style={styles.over}>
+        <NoticeBar />
+      </View>
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
+  words: { flexShrink: 1, minHeight: TOUCH_TARGET, justifyContent: 'center' },
+  over: { position: 'absolute', left: 0, right: 0, bottom: 0 },
   bar: { flexDirection: 'row', alignItems: 'center', paddingLeft: 16 },
   text: { flex: 1, paddingVertical: 8 },
 });

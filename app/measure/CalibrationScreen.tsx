@@ -41,6 +41,7 @@ function Placing({ ruler, onSaved }: { ruler: RulerPhoto; onSaved: () => void })
 
   return (
     <PictureWithPanel
+      takesPoints
       picture={(frame) => (
         <ZoomablePhoto
           photo={ruler}

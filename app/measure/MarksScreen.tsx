@@ -71,6 +71,7 @@ function Marking({ photo }: { photo: Photo }) {
 
   return (
     <PictureWithPanel
+      takesPoints
       picture={(frame) => <Sheet photo={photo} frame={frame} marking={marking} />}
       actions={<MarkActions marking={marking} hasScale={hasScale} />}
     >

@@ -151,6 +151,26 @@ test('a point follows a drag without React, and stays on its pixel', async ({ pa
   await expect(expectOnItsPixel).toPass({ timeout: 5000 });
 });
 
+test('the picture stays where it is when a notice comes or goes', async ({ page }) => {
+  await plugIn(page);
+  await capture(page);
+  await measureNewest(page);
+  for (const [width, height] of [
+    [360, 740],
+    [740, 360],
+  ]) {
+    await page.setViewportSize({ width, height });
+    await settled(page);
+    const before = await picture(page).boundingBox();
+    await button(page, 'Distance').click();
+    await expect(shown(page, 'notice')).toContainText('needs a scale');
+    await button(page, 'Count').click({ trial: true });
+    await settled(page);
+    expect(await picture(page).boundingBox()).toEqual(before);
+    await button(page, 'Dismiss').click();
+  }
+});
+
 test('a count gives a density only while the photo has a scale', async ({ page }) => {
   await plugInRuler(page);
   await capture(page);

@@ -28,6 +28,7 @@ export function StoredImage({ path, fit, onError }: StoredImageProps) {
       key={path}
       ref={image}
       alt=""
+      data-path={path}
       decoding="async"
       draggable={false}
       style={{ ...FILL, objectFit: fit, pointerEvents: 'none' }}

@@ -50,10 +50,10 @@ export async function zoomIn(page, steps) {
   for (let step = 0; step < steps; step++) await button(page, 'Zoom in').click();
 }
 
-/** Each photo has its own toast picture, which tells a new toast from the last. */
+/** The file in the toast tells a new photo from the last, also when a rotation redraws it. */
 export async function capture(page, count = 1) {
   const toastPicture = () =>
-    page.evaluate(() => document.querySelector('[data-testid=toast] img')?.src);
+    page.evaluate(() => document.querySelector('[data-testid=toast] img[src]')?.dataset.path);
   for (let taken = 0; taken < count; taken++) {
     const last = await toastPicture();
     await button(page, 'Capture').click();
