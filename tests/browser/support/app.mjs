@@ -53,7 +53,7 @@ export async function zoomIn(page, steps) {
 /** The file in the toast tells a new photo from the last, also when a rotation redraws it. */
 export async function capture(page, count = 1) {
   const toastPicture = () =>
-    page.evaluate(() => document.querySelector('[data-testid=toast] img[src]')?.dataset.path);
+    page.evaluate(() => document.querySelector('[data-testid=toast] img')?.dataset.path);
   for (let taken = 0; taken < count; taken++) {
     const last = await toastPicture();
     await button(page, 'Capture').click();
