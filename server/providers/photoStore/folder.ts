@@ -1,8 +1,5 @@
-import { once } from 'node:events';
-import { createWriteStream } from 'node:fs';
-import { access, constants, mkdir, open, rm } from 'node:fs/promises';
+import { access, constants, mkdir, open, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
-import { pipeline } from 'node:stream/promises';
 import { errorCode } from '../../refusal.ts';
 import type { PhotoStore } from './photoStore.ts';
 
@@ -12,12 +9,7 @@ export async function openFolderStore(path: string): Promise<PhotoStore> {
 
   return {
     async write(file, content) {
-      // A stream with room joins the chunks that arrive together into one write.
-      const options = { flags: 'wx', flush: true, highWaterMark: 512 * 1024 };
-      const stream = createWriteStream(join(path, file), options);
-      // Open before anything can fail, or the file could appear after it has been erased.
-      await once(stream, 'ready');
-      await pipeline(content, stream);
+      await writeFile(join(path, file), content, { flag: 'wx', flush: true });
       await folder.sync();
     },
 
