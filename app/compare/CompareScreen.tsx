@@ -1,11 +1,12 @@
 import { useState } from 'react';
 import { photoZoomLabel } from '../../src/helpers/labels';
 import { useTakenLabel } from '../../src/providers/clock/hooks';
-import { usePhoto, useSeedPhotos } from '../../src/providers/records/photoHooks';
+import { usePhoto, usePreloadPhotos } from '../../src/providers/records/photoHooks';
 import { useSample } from '../../src/providers/records/sampleHooks';
 import { useSiteName } from '../../src/providers/records/siteHooks';
 import { useActiveCustomerId } from '../../src/providers/settings/hooks';
 import type { Photo } from '../../src/types/records';
+import { tellFailure } from '../components/notices';
 import { StageScreen } from '../components/Screen';
 import { useCustomerName } from '../customers/useCustomerName';
 import { useOpenPhoto } from '../photos/useOpenPhoto';
@@ -37,7 +38,7 @@ export function CompareScreen({ route: { params } }: RootProps<'Compare'>) {
   const [ids, setIds] = useState(hasSample ? [params.samplePhotoId, null] : params.photoIds);
   const [choosing, setChoosing] = useState(hasSample ? 1 : null);
   const activeId = useActiveCustomerId();
-  const seed = useSeedPhotos();
+  const preload = usePreloadPhotos();
   const contents = [
     usePhoto(ids[0] ?? null),
     usePhoto(ids[1] ?? null),
@@ -48,9 +49,9 @@ export function CompareScreen({ route: { params } }: RootProps<'Compare'>) {
     hasSample && pane === 0 && contents[0]?.id === params.samplePhotoId;
 
   // The pane keeps its view, so the new photo opens on the same spot.
-  function swapIn(photo: Photo) {
-    seed([photo]);
-    setIds(ids.map((kept, pane) => (pane === choosing ? photo.id : kept)));
+  async function swapIn(id: string) {
+    await preload([id]);
+    setIds(ids.map((kept, pane) => (pane === choosing ? id : kept)));
     setChoosing(null);
   }
 
@@ -63,7 +64,7 @@ export function CompareScreen({ route: { params } }: RootProps<'Compare'>) {
         contents={marked}
         isSwap={Boolean(contents[pane])}
         customerId={kin ? kin.customerId : (activeId ?? undefined)}
-        onPick={swapIn}
+        onPick={({ id }) => void swapIn(id).catch(tellFailure)}
         onDismiss={() => setChoosing(null)}
       />
     );

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import type { PaneContent } from '../../src/helpers/comparison';
-import type { Photo } from '../../src/types/records';
+import type { ListedPhoto } from '../../src/types/records';
 import { Toggle, ToggleRow } from '../components/Buttons';
 import { Dialog } from '../components/Dialog';
 import { Message } from '../components/Message';
@@ -12,7 +12,7 @@ interface Props {
   isSwap: boolean;
   /** Whose photos come first: null is Unassigned, and undefined is everyone's. */
   customerId: string | null | undefined;
-  onPick: (photo: Photo) => void;
+  onPick: (photo: ListedPhoto) => void;
   onDismiss: () => void;
 }
 

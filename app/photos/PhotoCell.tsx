@@ -4,7 +4,7 @@ import { Icon } from 'react-native-paper';
 import { photoZoomLabel } from '../../src/helpers/labels';
 import { useTakenLabel } from '../../src/providers/clock/hooks';
 import { useIsDamaged } from '../../src/providers/files/hooks';
-import type { Photo } from '../../src/types/records';
+import type { ListedPhoto } from '../../src/types/records';
 import { singleTap } from '../components/TapShield';
 import { BAR_FONT_SCALE, STAGE, THEMES } from '../theme';
 import { Thumbnail, TileFault } from './Thumbnail';
@@ -12,14 +12,14 @@ import { Thumbnail, TileFault } from './Thumbnail';
 const { primary, error } = THEMES.dark.paper.colors;
 
 interface Props {
-  photo: Photo;
+  photo: ListedPhoto;
   size: number;
   site: string | undefined;
   badge: string | undefined;
   /** undefined outside selection. */
   isSelected: boolean | undefined;
-  onPress: (photo: Photo) => void;
-  onLongPress?: (photo: Photo) => void;
+  onPress: (photo: ListedPhoto) => void;
+  onLongPress?: (photo: ListedPhoto) => void;
 }
 
 export const PhotoCell = memo(function PhotoCell(props: Props) {

@@ -5,7 +5,7 @@ import { usePhotos } from '../../src/providers/records/photoHooks';
 import { useSites } from '../../src/providers/records/siteHooks';
 import { useToday } from '../../src/providers/settings/hooks';
 import type { GridRow } from '../../src/types/grid';
-import type { Photo, PhotoFilter } from '../../src/types/records';
+import type { ListedPhoto, PhotoFilter } from '../../src/types/records';
 import { PagedList } from '../components/PagedList';
 import { useIsLow } from '../components/Screen';
 import { DayTitle, OwnerTitle } from './GridHeadings';
@@ -25,8 +25,8 @@ interface Props extends GridProps {
   selection?: ReadonlySet<string> | null;
   /** Words on a photo's tile, such as where it is in use. */
   badges?: Record<string, string>;
-  onPress: (photo: Photo) => void;
-  onLongPress?: (photo: Photo) => void;
+  onPress: (photo: ListedPhoto) => void;
+  onLongPress?: (photo: ListedPhoto) => void;
 }
 
 const rowKey = (row: GridRow) => row.key;

@@ -3,8 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { Text, useTheme } from 'react-native-paper';
 import { photoCountLabel } from '../../src/helpers/labels';
 import { whyNotCompare, whyNotShare } from '../../src/helpers/selection';
-import { useServices } from '../../src/providers/context';
-import { useSeedPhotos } from '../../src/providers/records/photoHooks';
+import { usePreloadPhotos } from '../../src/providers/records/photoHooks';
 import type { Photo } from '../../src/types/records';
 import { Action } from '../components/Action';
 import { tellFailure } from '../components/notices';
@@ -24,10 +23,9 @@ interface Props {
 }
 
 export function SelectionActions({ selection, isBeside, onDone }: Props) {
-  const { records } = useServices();
   const { colors } = useTheme();
   const navigation = useRootNavigation();
-  const seed = useSeedPhotos();
+  const preload = usePreloadPhotos();
   const sharing = useShare();
   // The ids are held apart, since the selection empties while a dialog still works on them.
   const [asking, setAsking] = useState<{ what: 'tag' | 'move' | 'delete'; ids: string[] } | null>(
@@ -42,11 +40,10 @@ export function SelectionActions({ selection, isBeside, onDone }: Props) {
     count === 0 ? 'Tap photos to pick them' : [noShare, noCompare].filter(Boolean).join('\n');
 
   const withPhotos = (act: (photos: Photo[]) => void) => () =>
-    void records.photos.find([...selection]).then(act, tellFailure);
-  const compare = withPhotos((photos) => {
-    seed(photos);
-    navigation.navigate('Compare', { photoIds: photos.map(({ id }) => id) });
-  });
+    void preload([...selection]).then(act, tellFailure);
+  const compare = withPhotos((photos) =>
+    navigation.navigate('Compare', { photoIds: photos.map(({ id }) => id) }),
+  );
   const style = isBeside ? styles.half : styles.fifth;
   const ask = (what: 'tag' | 'move' | 'delete') => ({
     style,

@@ -1,17 +1,19 @@
 import { useCallback } from 'react';
-import { useSeedPhotos } from '../../src/providers/records/photoHooks';
-import type { Photo, PhotoFilter } from '../../src/types/records';
+import { usePreloadPhotos } from '../../src/providers/records/photoHooks';
+import type { ListedPhoto, PhotoFilter } from '../../src/types/records';
+import { tellFailure } from '../components/notices';
 import { useRootNavigation } from '../routes';
 
 /** Opens the viewer, which swipes through `filter`. Keep the filter's identity for a stable result. */
 export function useOpenPhoto(filter?: PhotoFilter) {
   const navigation = useRootNavigation();
-  const seed = useSeedPhotos();
+  const preload = usePreloadPhotos();
   return useCallback(
-    (photo: Photo) => {
-      seed([photo]);
-      navigation.navigate('Viewer', { photoId: photo.id, filter });
-    },
-    [navigation, seed, filter],
+    ({ id }: ListedPhoto) =>
+      void preload([id]).then(
+        () => navigation.navigate('Viewer', { photoId: id, filter }),
+        tellFailure,
+      ),
+    [navigation, preload, filter],
   );
 }

@@ -2,7 +2,7 @@ import { useCallback, useEffect, useEffectEvent, useRef, useState } from 'react'
 import { toggled } from '../../src/helpers/selection';
 import { useServices } from '../../src/providers/context';
 import { useOnChange } from '../../src/providers/records/queries';
-import type { Photo, PhotoFilter } from '../../src/types/records';
+import type { ListedPhoto, PhotoFilter } from '../../src/types/records';
 import { tellFailure } from '../components/notices';
 import { useBack } from '../components/useBack';
 
@@ -53,7 +53,7 @@ export function useSelection(filter: PhotoFilter, isShown: boolean) {
           tellFailure,
         ),
     toggle: useCallback(
-      ({ id }: Photo) =>
+      ({ id }: ListedPhoto) =>
         setSelection((now) => ({ filterKey, ids: toggled(now?.ids ?? new Set(), id) })),
       [filterKey],
     ),

@@ -1,5 +1,5 @@
 import type { GridRow } from '../types/grid';
-import type { Photo } from '../types/records';
+import type { ListedPhoto } from '../types/records';
 
 export const CELL_GAP = 2;
 const MIN_COLUMNS = 3;
@@ -23,28 +23,31 @@ interface Options {
 }
 
 /** Lays out photos, newest day first, under a heading for each day. */
-export function gridRows(photos: Photo[], columns: number, options: Options = {}): GridRow[] {
+export function gridRows(photos: ListedPhoto[], columns: number, options: Options = {}): GridRow[] {
   const rows: GridRow[] = [];
   let waiting = options.extraDays ?? [];
   const addDay = (day: string, hasPhotos = false) =>
     rows.push({ kind: 'day', key: day, day, hasPhotos });
-  let open: Photo[] = [];
+  let open: Extract<GridRow, { kind: 'photos' }> | undefined;
 
   for (const photo of photos) {
     const { id, day, customerId } = photo;
-    const startsDay = day !== open[0]?.day;
-    const startsOwner = options.namesOwners && (startsDay || customerId !== open[0]?.customerId);
+    const startsDay = day !== open?.photos[0]?.day;
+    const startsOwner =
+      options.namesOwners && (startsDay || customerId !== open?.photos[0]?.customerId);
     if (startsDay) {
       for (const extra of waiting) if (extra > day) addDay(extra);
       waiting = waiting.filter((extra) => extra < day);
       addDay(day, true);
     }
     if (startsOwner) rows.push({ kind: 'owner', key: `owner ${id}`, customerId });
-    if (startsDay || startsOwner || open.length === columns) {
-      open = [];
-      rows.push({ kind: 'photos', key: id, photos: open });
+    if (!open || startsDay || startsOwner || open.photos.length === columns) {
+      open = { kind: 'photos', key: id, photos: [photo] };
+      rows.push(open);
+    } else {
+      // A push would reserve room for many more, in every row of a long scroll.
+      open.photos = open.photos.concat(photo);
     }
-    open.push(photo);
   }
   if (!options.hasMore) for (const extra of waiting) addDay(extra);
   return rows;

@@ -1,6 +1,6 @@
 import type { Size } from '../types/geometry';
 import type { Mode } from '../types/microscope';
-import type { Customer, Gender, Moment, Photo } from '../types/records';
+import type { Customer, Gender, ListedPhoto, Moment } from '../types/records';
 import { clockLabel, dayLabel } from './days';
 import { digitsOf } from './text';
 
@@ -17,7 +17,7 @@ export const GENDER_LABELS: Record<Gender, string> = {
 
 export const zoomLabel = (tenths: number): string => `${(tenths / 10).toFixed(1)}×`;
 
-export function photoZoomLabel({ isComposite, zoomTenths }: Photo): string {
+export function photoZoomLabel({ isComposite, zoomTenths }: ListedPhoto): string {
   if (isComposite) return 'Composite';
   return zoomTenths > 0 ? zoomLabel(zoomTenths) : 'Zoom unknown';
 }

@@ -1,9 +1,9 @@
-import type { Photo, Sample } from './records';
+import type { ListedPhoto, Sample } from './records';
 
 export type GridRow = { key: string } & (
   | { kind: 'day'; day: string; hasPhotos: boolean }
   | { kind: 'owner'; customerId: string | null }
-  | { kind: 'photos'; photos: Photo[] }
+  | { kind: 'photos'; photos: ListedPhoto[] }
 );
 
 export type SampleRow = { key: string } & (

@@ -77,6 +77,11 @@ export interface Photo extends NewPhoto, PhotoFiles {
   isSample: Flag;
 }
 
+/** What a grid shows of a photo. A long scroll keeps many of these. */
+export type ListedPhoto = Moment &
+  PhotoFiles &
+  Pick<Photo, 'id' | 'customerId' | 'siteId' | 'zoomTenths' | 'isComposite' | 'isSample'>;
+
 /** One source of a composite, and where it lies in it, in pixels. */
 export interface CompositePane extends Rect {
   sourceId: string;

@@ -1,7 +1,7 @@
 import { columnsOf, SETTINGS_ID, toRecords } from '../../helpers/backupFormat';
 import type { BackupRecord, RecordRow, TableKind } from '../../types/backupFormat';
 import type { Statements } from '../../types/storage';
-import { AMONG } from '../records/needs';
+import { AMONG } from '../database/among';
 import type { Settings } from '../settings/settings';
 
 export interface Change {

@@ -2,7 +2,8 @@ import { captionKey, MAX_TAGS, uniqueTags } from '../../helpers/captions';
 import { Failure } from '../../helpers/failures';
 import type { Caption } from '../../types/records';
 import type { Statements } from '../../types/storage';
-import { AMONG, type RecordNeeds, TOUCH } from './needs';
+import { AMONG } from '../database/among';
+import { type RecordNeeds, TOUCH } from './needs';
 
 const BATCH_SIZE = 1000;
 const MAX_OFFERED_TAGS = 100;

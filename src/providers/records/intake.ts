@@ -3,8 +3,9 @@ import { finalFiles, INCOMING, incomingFiles, PHOTOS, THUMBNAILS } from '../../h
 import { thumbnailOrder } from '../../helpers/thumbnails';
 import type { FailureStep } from '../../types/failures';
 import type { CompositePane, NewPhoto, Photo, PhotoFiles } from '../../types/records';
+import { AMONG } from '../database/among';
 import { hasRoom } from '../files/room';
-import { AMONG, type RecordNeeds } from './needs';
+import type { RecordNeeds } from './needs';
 import { PHOTO_COLUMNS, photoTopics } from './photoColumns';
 
 /** Writes and syncs both files, at the paths that it is given. */

@@ -1,6 +1,7 @@
 import { Failure } from '../../helpers/failures';
 import type { Mark } from '../../types/measuring';
-import { AMONG, type RecordNeeds, TOUCH } from './needs';
+import { AMONG } from '../database/among';
+import { type RecordNeeds, TOUCH } from './needs';
 
 export function createMarks({ database, removals, now, changed }: RecordNeeds) {
   return {

@@ -14,8 +14,5 @@ export interface RecordNeeds {
   changed: (topics: Topic[]) => void;
 }
 
-/** A list as one JSON parameter, since SQLite limits how many a statement may have. */
-export const AMONG = 'IN (SELECT value FROM json_each(?))';
-
 /** Takes the time as a parameter. An edit is later than the last, whatever the clock says. */
 export const TOUCH = 'updatedAt = max(updatedAt + 1, ?)';

@@ -1,6 +1,6 @@
 import { useInfiniteQuery } from '@tanstack/react-query';
 import { useCallback } from 'react';
-import type { Photo, PhotoFilter, Topic } from '../../types/records';
+import type { ListedPhoto, Photo, PhotoFilter, Topic } from '../../types/records';
 import { useServices } from '../context';
 import { photoPageSize } from './photoLists';
 import { flatten, useListKey, useRecords } from './queries';
@@ -19,10 +19,10 @@ export function usePhotos(filter: PhotoFilter, isShown: boolean) {
     queryKey: useListKey('photos', filter),
     meta: { topics: filterTopics(filter) },
     queryFn: ({ pageParam }) => records.photos.page(filter, pageParam),
-    initialPageParam: null as Photo | null,
+    initialPageParam: null as ListedPhoto | null,
     getNextPageParam: (page, _pages, after) =>
       page.length === photoPageSize(!after) ? page.at(-1) : undefined,
-    select: flatten<Photo>,
+    select: flatten<ListedPhoto>,
     enabled: isShown,
   });
 }
@@ -51,6 +51,20 @@ export function useSeedPhotos() {
       }
     },
     [queryClient],
+  );
+}
+
+/** Reads photos, oldest first, for a screen that is about to open on them. */
+export function usePreloadPhotos() {
+  const { records } = useServices();
+  const seed = useSeedPhotos();
+  return useCallback(
+    async (ids: string[]) => {
+      const photos = await records.photos.find(ids);
+      seed(photos);
+      return photos;
+    },
+    [records, seed],
   );
 }
 

@@ -1,9 +1,9 @@
 import { searchWords } from '../../helpers/search';
-import type { Moment, Photo, PhotoFilter } from '../../types/records';
+import type { ListedPhoto, Moment, Photo, PhotoFilter } from '../../types/records';
 import type { SqlValue } from '../../types/storage';
+import { AMONG } from '../database/among';
 import type { Database } from '../database/database';
-import { AMONG } from './needs';
-import { PHOTO } from './photoColumns';
+import { LISTED_PHOTO, PHOTO } from './photoColumns';
 
 /** The first page is a screenful, for speed; later ones are larger, for fewer queries. */
 export const photoPageSize = (isFirst: boolean): number => (isFirst ? 48 : 240);
@@ -74,8 +74,8 @@ export function createPhotoLists(database: Database) {
   }
 
   return {
-    page: (filter: PhotoFilter, from: Photo | null) =>
-      read<Photo>(PHOTO, filter, { from, limit: photoPageSize(!from) }),
+    page: (filter: PhotoFilter, from: Place | null) =>
+      read<ListedPhoto>(LISTED_PHOTO, filter, { from, limit: photoPageSize(!from) }),
 
     async neighbours(filter: PhotoFilter, from: Photo) {
       const beside = async (isBackwards: boolean) =>

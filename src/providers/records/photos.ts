@@ -8,7 +8,8 @@ import type {
   PhotoScale,
 } from '../../types/records';
 import type { SqlValue, Statements } from '../../types/storage';
-import { AMONG, type RecordNeeds, TOUCH } from './needs';
+import { AMONG } from '../database/among';
+import { type RecordNeeds, TOUCH } from './needs';
 import { PHOTO, photoTopics } from './photoColumns';
 import { createPhotoLists } from './photoLists';
 

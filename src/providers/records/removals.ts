@@ -3,6 +3,7 @@ import { causeOf, Failure, isFailure } from '../../helpers/failures';
 import { ERASING } from '../../helpers/fileNames';
 import type { OnProgress, PhotoFiles } from '../../types/records';
 import type { Files } from '../../types/storage';
+import { AMONG } from '../database/among';
 import type { Database } from '../database/database';
 import { keepReserve, releaseReserve } from '../files/room';
 import type { Sharing } from '../sharing/sharing';
@@ -24,9 +25,7 @@ export function createRemovals(database: Database, files: Files, sharing: Sharin
       }),
     );
     const erased = results.flatMap((result) => (result.status === 'fulfilled' ? result.value : []));
-    await database.run('DELETE FROM removals WHERE photoId IN (SELECT value FROM json_each(?))', [
-      JSON.stringify(erased),
-    ]);
+    await database.run(`DELETE FROM removals WHERE photoId ${AMONG}`, [JSON.stringify(erased)]);
     return erased.length;
   }
 

@@ -4,6 +4,7 @@ import { SHARE_COPIES } from '../../helpers/fileNames';
 import { MAX_SHARED } from '../../helpers/selection';
 import type { ShareCopy, SharedType, ShareSheet } from '../../types/sharing';
 import type { Files } from '../../types/storage';
+import { AMONG } from '../database/among';
 import type { Database } from '../database/database';
 
 /** Nothing tells when a receiver has read its copy, and a mail app may wait for a connection. */
@@ -35,10 +36,7 @@ export function createSharing({ database, files, shareSheet, now }: Needs) {
     );
     const due = (await files.list(SHARE_COPIES)).filter((name) => !live.includes(name));
     await Promise.all(due.map((name) => files.remove(pathOf(name))));
-    await database.run(
-      'DELETE FROM shareCopies WHERE name NOT IN (SELECT value FROM json_each(?))',
-      [JSON.stringify(live)],
-    );
+    await database.run(`DELETE FROM shareCopies WHERE name NOT ${AMONG}`, [JSON.stringify(live)]);
   }
 
   async function make(copies: ShareCopy[]) {

@@ -77,8 +77,12 @@ async function everyPage(readAfter) {
   return rows;
 }
 
-export const listPhotos = (app, filter = {}) =>
-  everyPage((after) => app.records.photos.page(filter, after));
+/** Whole photos, in the order of their grid. */
+export async function listPhotos({ records: { photos } }, filter = {}) {
+  const ids = (await everyPage((after) => photos.page(filter, after))).map(({ id }) => id);
+  const whole = new Map((await photos.find(ids)).map((photo) => [photo.id, photo]));
+  return ids.map((id) => whole.get(id));
+}
 
 export const listCustomers = (app, query = '') =>
   everyPage((after) => app.records.customers.page(query, after));

@@ -1,6 +1,6 @@
 import { LONGEST_WAIT_MS } from '../../../helpers/backupRetries';
 import type { PhotoBackupState, ProblemCode } from '../../../types/backup';
-import { AMONG } from '../../records/needs';
+import { AMONG } from '../../database/among';
 import type { Store } from '../../store';
 import { lastCounter } from '../exporting';
 

@@ -1,8 +1,8 @@
 import { isDayName, jpegName, photoIdOf } from '../../../helpers/backupFolder';
 import type { Checksums } from '../../../types/backupFormat';
 import type { FolderFile, FolderListing } from '../../../types/backupPlatform';
+import { AMONG } from '../../database/among';
 import { isWholeJpeg } from '../../files/integrity';
-import { AMONG } from '../../records/needs';
 import type { Store } from '../../store';
 import { transfers } from '../platform/transfers';
 import { reportLeft, stopIfCancelled, type Task } from '../task';

@@ -1,7 +1,7 @@
 import { columnsOf } from '../../../helpers/backupFormat';
 import type { RecordRow, TableKind } from '../../../types/backupFormat';
 import type { Statements } from '../../../types/storage';
-import { AMONG } from '../../records/needs';
+import { AMONG } from '../../database/among';
 import { GATHERED } from '../exporting';
 import { MERGE_RULES } from './mergeRules';
 

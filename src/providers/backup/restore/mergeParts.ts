@@ -3,8 +3,8 @@ import { practiceSettings } from '../../../helpers/settingsFormat';
 import type { RecordRow } from '../../../types/backupFormat';
 import type { Caption, Site } from '../../../types/records';
 import type { Statements } from '../../../types/storage';
+import { AMONG } from '../../database/among';
 import { writeCaptions } from '../../records/captions';
-import { AMONG } from '../../records/needs';
 import type { Settings } from '../../settings/settings';
 
 const PANE_COLUMNS = ['sourceId', 'customerId', 'day', 'x', 'y', 'width', 'height'];
