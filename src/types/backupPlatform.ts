@@ -26,8 +26,11 @@ export interface Download {
 
 /** Moves and hashes private files without passing their bytes through JavaScript. */
 export interface Transfers {
-  /** SHA-256, in hexadecimal. */
-  checksum(path: string): Promise<string>;
+  /**
+   * SHA-256, in hexadecimal, or null if it is no whole JPEG. A damaged file must not pass for a
+   * backup, least of all on a server that checks nothing.
+   */
+  jpegChecksum(path: string): Promise<string | null>;
   appendJpeg(form: FormData, name: string, path: string): Promise<void>;
   /** Resolves to the HTTP status. Only a 200 writes the file. */
   download(request: Download, path: string): Promise<number>;

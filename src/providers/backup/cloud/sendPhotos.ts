@@ -3,7 +3,6 @@ import { BACKUP_FORMAT } from '../../../helpers/backupFormat';
 import { Problem } from '../../../helpers/backupProblems';
 import { retryWait } from '../../../helpers/backupRetries';
 import type { ProblemCode } from '../../../types/backup';
-import { isWholeJpeg } from '../../files/integrity';
 import { exportRecords } from '../exporting';
 import { inParallel } from '../inParallel';
 import { transfers } from '../platform/transfers';
@@ -59,12 +58,9 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
     onProgress(done.length);
   }
 
-  /** A damaged file must not pass for a backup, least of all on a server that checks nothing. */
   async function checksumOf(file: string) {
     await store.records.intake.whenQuiet();
-    const checks = Promise.all([isWholeJpeg(store.files, file), transfers.checksum(file)]);
-    const [isWhole, sha256] = await checks.catch(() => []);
-    return isWhole ? sha256 : null;
+    return transfers.jpegChecksum(file).catch(() => null);
   }
 
   /** Checksums run ahead, so that the network never waits for one. */

@@ -2,7 +2,6 @@ import { isDayName, jpegName, photoIdOf } from '../../../helpers/backupFolder';
 import type { Checksums } from '../../../types/backupFormat';
 import type { FolderFile, FolderListing } from '../../../types/backupPlatform';
 import { AMONG } from '../../database/among';
-import { isWholeJpeg } from '../../files/integrity';
 import type { Store } from '../../store';
 import { transfers } from '../platform/transfers';
 import { reportLeft, stopIfCancelled, type Task } from '../task';
@@ -38,11 +37,11 @@ export function createPhotoCopier(store: Store, days: FolderListing, known: Chec
     const copied = day.file(name);
     if (copied && (await isAsRecorded(copied, photo))) return known[photo.id];
 
-    if (!(await isWholeJpeg(files, photo.file).catch(() => false))) {
+    const sha256 = await transfers.jpegChecksum(photo.file).catch(() => null);
+    if (!sha256) {
       await reportLeft(database, task, photo.id, 'damaged');
       return null;
     }
-    const sha256 = await transfers.checksum(photo.file);
     // A save that was cut short may have brought it already.
     if (copied && (await copied.checksum()) === sha256) return sha256;
     await day.remove(name);

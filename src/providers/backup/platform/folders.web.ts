@@ -11,7 +11,7 @@ declare global {
 
 const fileOf = (read: () => Promise<File>): FolderFile => ({
   size: async () => (await read()).size,
-  checksum: async () => checksumOf(await read()),
+  checksum: async () => checksumOf(await (await read()).bytes()),
   readText: async () => (await read()).text(),
   copyTo: async (path) => writeFile(path, await read()),
 });

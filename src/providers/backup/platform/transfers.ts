@@ -1,9 +1,12 @@
 import { File } from 'expo-file-system';
 import type { Transfers } from '../../../types/backupPlatform';
+import { files } from '../../files/files';
+import { isWholeJpeg } from '../../files/integrity';
 import { fileUri } from '../../files/paths';
 
 export const transfers: Transfers = {
-  checksum: (path) => new File(fileUri(path)).digest('SHA-256'),
+  jpegChecksum: async (path) =>
+    (await isWholeJpeg(files, path)) ? new File(fileUri(path)).digest('SHA-256') : null,
 
   // React Native's networking streams a part that names a file.
   appendJpeg(form, name, path) {

@@ -42,13 +42,13 @@ export async function restorePhotos(store: Store, source: RestoreSource, task: T
 
   const isSound = ({ file, sha256 }: Wanted) =>
     (sha256
-      ? transfers.checksum(file).then((sum) => sum === sha256)
+      ? transfers.jpegChecksum(file).then((sum) => sum === sha256)
       : isWholeJpeg(files, file)
     ).catch(() => false);
 
   async function write(photo: Wanted, path: string) {
     if (!(await source.fetchPhoto(photo, path))) throw new Unusable('missing');
-    const [checksum] = await Promise.all([transfers.checksum(path), files.sync(path)]);
+    const [checksum] = await Promise.all([transfers.jpegChecksum(path), files.sync(path)]);
     if (checksum !== photo.sha256) throw new Unusable('altered');
   }
 
