@@ -22,7 +22,7 @@ function createEngine(store: Store) {
   const cloud = createCloud(store);
   const folder = createFolderCopy(store);
   const activity = createStore<Activity>(() => ({ run: null, task: null, outcome: null }));
-  /** Rises whenever what the screens show of the backup should be read again. */
+  /** Rises after each turn, when what the screens show of the backup should be read again. */
   const version = createStore(() => 0);
   const touch = () => version.setState((count) => count + 1, true);
 
@@ -53,7 +53,7 @@ function createEngine(store: Store) {
         return runBackup(cloud, {
           isAskedFor: own.isAskedFor,
           connect: () => cloud.connect(signal),
-          onProgress: (progress) => (activity.setState({ run: progress }), touch()),
+          onProgress: (progress) => activity.setState({ run: progress }),
         }).finally(() => activity.setState({ run: null }));
       }).catch((): ProblemCode => {
         if (nextRun === own) nextRun = null;

@@ -7,11 +7,12 @@ import { useRecords } from '../records/queries';
 import type { Services } from '../services';
 import { useToday } from '../settings/hooks';
 
-/** Is read again when its topics change, and whenever the backup has moved on. */
+/** Is read again when its topics change, after each run or task, and with `followsRun` during one. */
 function useBackupQuery<Data>(
   key: unknown[],
   topics: Topic[],
   read: (backup: Services['backup']) => Promise<Data>,
+  { followsRun = false } = {},
 ) {
   const { backup } = useServices();
   const { data, refetch } = useRecords({
@@ -20,6 +21,9 @@ function useBackupQuery<Data>(
     read: () => read(backup),
   });
   useEffect(() => backup.version.subscribe(() => void refetch()), [backup, refetch]);
+  useEffect(() => {
+    if (followsRun) return backup.activity.subscribe(({ run }) => run && void refetch());
+  }, [backup, followsRun, refetch]);
   return data;
 }
 
@@ -32,7 +36,7 @@ export const useTaskName = () => useActivity(({ task }) => task?.name ?? null);
 export const useOutcome = () => useActivity(({ outcome }) => outcome);
 
 export const useCloudStatus = () =>
-  useBackupQuery(['status'], ['photos'], (backup) => backup.status());
+  useBackupQuery(['status'], ['photos'], (backup) => backup.status(), { followsRun: true });
 
 export const useFolderStatus = () =>
   useBackupQuery(['folder'], [], (backup) => backup.folderStatus());
@@ -41,7 +45,9 @@ export const useInstallId = () =>
   useBackupQuery(['install'], ['library'], (backup) => backup.installId());
 
 export const usePhotoBackupState = (id: string) =>
-  useBackupQuery(['photo', id], [`photo ${id}`, 'captions'], (backup) => backup.photoState(id));
+  useBackupQuery(['photo', id], [`photo ${id}`, 'captions'], (backup) => backup.photoState(id), {
+    followsRun: true,
+  });
 
 /** A new photo cannot raise the mark today, so no capture pays for reading it. */
 export const useLacksSecondCopy = (): boolean =>

@@ -54,6 +54,7 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
   async function commit() {
     const done = outcomes.splice(0);
     if (done.length === 0) return;
+    await store.records.intake.whenQuiet();
     await uploads.record(done);
     onProgress(done.length);
   }
