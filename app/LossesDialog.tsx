@@ -3,7 +3,7 @@ import { useServices } from '../src/providers/context';
 import { useLosses } from '../src/providers/records/libraryHooks';
 import { Dialog, DialogText } from './components/Dialog';
 import { useAction } from './components/notices';
-import { useRootNavigation } from './routes';
+import { backupSettings, useRootNavigation } from './routes';
 
 /** Tells of a rescue or of found photos, at every start until it is answered. */
 export function LossesDialog() {
@@ -20,7 +20,7 @@ export function LossesDialog() {
         label: 'Restore in Settings',
         onPress() {
           seen.mutate();
-          navigation.navigate('Home', { screen: 'Settings' });
+          navigation.navigate('Home', backupSettings());
         },
       }}
     >

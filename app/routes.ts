@@ -9,7 +9,8 @@ export type TabRoutes = {
   Customers: { id?: string } | undefined;
   Album: undefined;
   Samples: undefined;
-  Settings: undefined;
+  /** With `atBackup`, it opens scrolled to the backup. */
+  Settings: { atBackup?: boolean } | undefined;
 };
 
 export type RootRoutes = {
@@ -29,5 +30,8 @@ export type RootRoutes = {
 };
 
 export type RootProps<Name extends keyof RootRoutes> = StackScreenProps<RootRoutes, Name>;
+
+/** A new object each time, since the navigator ignores one that it has followed before. */
+export const backupSettings = () => ({ screen: 'Settings', params: { atBackup: true } }) as const;
 
 export const useRootNavigation = () => useNavigation<StackNavigationProp<RootRoutes>>();

@@ -6,7 +6,7 @@ import { Button } from '../components/Buttons';
 import { Message } from '../components/Message';
 import { NoticePlace } from '../components/NoticeBar';
 import { singleTap } from '../components/TapShield';
-import { useRootNavigation } from '../routes';
+import { backupSettings, useRootNavigation } from '../routes';
 import { READING_WIDTH } from '../theme';
 import { CustomerSearch } from './CustomerSearch';
 
@@ -40,7 +40,7 @@ export function CustomerList({ isShown, openId, onOpen }: Props) {
               title="No customers yet. Add your first."
               text="Coming from another phone? Bring your records back from a backup."
             >
-              <Button onPress={() => navigation.navigate('Home', { screen: 'Settings' })}>
+              <Button onPress={() => navigation.navigate('Home', backupSettings())}>
                 Restore in Settings
               </Button>
             </Message>

@@ -29,7 +29,10 @@ export function useMarking(photo: Photo) {
     if (typeof step === 'string') return tell(step);
     const isChanged = step.chosen !== store.getState().chosen;
     store.setState(step);
-    if (isChanged && step.chosen && !stored.includes(step.chosen)) save(step.chosen).catch(failed);
+    if (!isChanged || !step.chosen || stored.includes(step.chosen)) return;
+    // An earlier refusal would seem to be about this mark.
+    dismissNotice();
+    save(step.chosen).catch(failed);
   }
 
   return {

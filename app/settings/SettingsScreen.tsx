@@ -1,4 +1,6 @@
+import type { BottomTabScreenProps } from '@react-navigation/bottom-tabs';
 import { useIsFocused } from '@react-navigation/native';
+import { type ComponentRef, useEffect, useRef, useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { bytesLabel } from '../../src/helpers/labels';
 import { useServices } from '../../src/providers/context';
@@ -10,7 +12,7 @@ import { NoticeBar } from '../components/NoticeBar';
 import { Row } from '../components/Row';
 import { Section, SwitchRow } from '../components/SettingRows';
 import { CalibrationRow } from '../measure/CalibrationRow';
-import { useRootNavigation } from '../routes';
+import { type TabRoutes, useRootNavigation } from '../routes';
 import { READING_WIDTH } from '../theme';
 import { BackupSections } from './backup/BackupSections';
 import { CrashReportsRow } from './CrashReportsRow';
@@ -57,11 +59,25 @@ function StorageRow() {
   );
 }
 
-export function SettingsScreen() {
-  const navigation = useRootNavigation();
+export function SettingsScreen({ navigation, route }: BottomTabScreenProps<TabRoutes, 'Settings'>) {
+  const root = useRootNavigation();
+  const scroller = useRef<ComponentRef<typeof ScrollView>>(null);
+  const [backupTop, setBackupTop] = useState(0);
+  const atBackup = route.params?.atBackup;
+
+  useEffect(() => {
+    if (!atBackup || backupTop === 0) return;
+    scroller.current?.scrollTo({ y: backupTop, animated: false });
+    navigation.setParams({ atBackup: false });
+  }, [atBackup, backupTop, navigation]);
+
   return (
     <>
-      <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.column}>
+      <ScrollView
+        ref={scroller}
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={styles.column}
+      >
         <Section title="Capture">
           <ResolutionRow />
           <QualityRow />
@@ -81,7 +97,7 @@ export function SettingsScreen() {
           />
           <PracticeNameRow />
         </Section>
-        <BackupSections />
+        <BackupSections onPlaced={setBackupTop} />
         <Section title="This device">
           <StorageRow />
           <SetAsideRow />
@@ -89,7 +105,7 @@ export function SettingsScreen() {
           <Row
             title={`Version ${VERSION}`}
             detail="Licence notices"
-            onPress={() => navigation.navigate('Licences')}
+            onPress={() => root.navigate('Licences')}
           />
         </Section>
       </ScrollView>

@@ -90,6 +90,11 @@ test('a new install gets every record and JPEG back, and a deleted customer leav
   await reinstall(page);
   await openTab(page, 'Customers');
   await button(page, 'Restore in Settings').click();
+  await expect(button(page, 'Restore from a folder')).toBeInViewport();
+  await page.getByRole('switch', { name: 'Mirror image' }).hover();
+  await openTab(page, 'Customers');
+  await button(page, 'Restore in Settings').click();
+  await expect(button(page, 'Restore from a folder')).toBeInViewport();
   await typeAccess(page, { url: `${server.url}/`, key: server.key.toLowerCase() });
   await page.evaluate(() => standIn.setNetwork('metered'));
   await button(page, 'Restore from server').click();

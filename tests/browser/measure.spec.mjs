@@ -111,8 +111,11 @@ test('a point follows a drag without React, and stays on its pixel', async ({ pa
   await calibrate(page);
   await capture(page);
   await measureNewest(page);
-  await addMark(page, 'Distance', [0.2], [0.5]);
+  await addMark(page, 'Distance', [0.2], [0.201]);
+  await expect(text(page, 'too close together')).toBeVisible();
+  await tapPhoto(page, 0.5);
   await expect(figure(page)).toHaveText(/^(2\.99|3\.0[01]) mm/);
+  expect(await text(page, 'too close together').count()).toBe(0);
   await settled(page);
 
   await page.mouse.move(...(await spot(page, 0.5)));

@@ -1,3 +1,4 @@
+import { View } from 'react-native';
 import { useLacksSecondCopy } from '../../../src/providers/backup/hooks';
 import { useServices } from '../../../src/providers/context';
 import { useSnapshot } from '../../../src/providers/records/queries';
@@ -7,11 +8,12 @@ import { FolderSection } from './FolderSection';
 import { OutcomeDialog } from './OutcomeDialog';
 import { Line } from './parts';
 
-export function BackupSections() {
+export function BackupSections({ onPlaced }: { onPlaced: (top: number) => void }) {
   const { data: access } = useSnapshot(useServices().backup.readAccess);
   const lacksSecondCopy = useLacksSecondCopy();
+  if (!access) return null;
   return (
-    <>
+    <View onLayout={({ nativeEvent }) => onPlaced(nativeEvent.layout.y)}>
       <Section title="Backup to a folder">
         {lacksSecondCopy && (
           <Line isProblem>
@@ -20,8 +22,10 @@ export function BackupSections() {
         )}
         <FolderSection />
       </Section>
-      <Section title="Backup to a server">{access && <CloudSection stored={access} />}</Section>
+      <Section title="Backup to a server">
+        <CloudSection stored={access} />
+      </Section>
       <OutcomeDialog />
-    </>
+    </View>
   );
 }
