@@ -21,6 +21,8 @@ export const checksumsIn = (page, name) =>
     const sums = {};
     async function walk(folder) {
       for await (const entry of folder.values()) {
+        // Thumbnails pass through it in the background.
+        if (entry.name === 'incoming') continue;
         if (entry.kind === 'directory') await walk(entry);
         else {
           const digest = await crypto.subtle.digest(
