@@ -122,9 +122,11 @@ test('a new install gets every record and JPEG back, and a deleted customer leav
   await button(page, 'Back').click();
   await button(page, 'Delete customer').click();
   await button(dialog(page), 'Delete').click();
-  await expect.poll(() => readdirSync(join(server.DATA_DIR, 'photos')).length).toBe(1);
-  const data = Buffer.concat(filesBelow(server.DATA_DIR));
-  expect([data.includes('Marker'), data.includes('a private note')]).toEqual([false, false]);
+  await expect(() => {
+    expect(readdirSync(join(server.DATA_DIR, 'photos'))).toHaveLength(1);
+    const data = Buffer.concat(filesBelow(server.DATA_DIR));
+    expect([data.includes('Marker'), data.includes('a private note')]).toEqual([false, false]);
+  }).toPass({ timeout: 15_000 });
 });
 
 test('three routes are enough, nothing goes while off or metered, and the key follows no redirect', async ({

@@ -1,4 +1,5 @@
 // What a practitioner does, in the stand-in. The browser tests and the benchmark share it.
+import { setTimeout as sleep } from 'node:timers/promises';
 import { expect } from '@playwright/test';
 
 export const button = (scope, name) => scope.getByRole('button', { name, exact: true });
@@ -66,8 +67,8 @@ export async function doubleTap(page, target, gapMs = 150) {
   await target.click({ trial: true });
   const { x, y, width, height } = await target.boundingBox();
   for (const wait of [gapMs, 600]) {
-    await page.touchscreen.tap(x + width / 2, y + height / 2);
-    await page.waitForTimeout(wait);
+    // The wait runs beside the tap, so that a slow render does not stretch the gap.
+    await Promise.all([page.touchscreen.tap(x + width / 2, y + height / 2), sleep(wait)]);
   }
 }
 
