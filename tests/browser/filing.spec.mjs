@@ -16,13 +16,9 @@ import { installLibrary } from './support/library.mjs';
 import { chip, chooseCustomer, pressButton, toast } from './support/scope.mjs';
 import { filesIn } from './support/storage.mjs';
 import { expect, test } from './support/test.mjs';
+import { centreOf, tapTwice } from './support/touch.mjs';
 
 const MINUTE = 60_000;
-
-async function centreOf(target) {
-  const { x, y, width, height } = await target.boundingBox();
-  return [x + width / 2, y + height / 2];
-}
 
 async function overlap(one, other) {
   const [a, b] = [await one.boundingBox(), await other.boundingBox()];
@@ -45,19 +41,7 @@ for (const gapMs of [80, 250]) {
     await launchOnOwnClock(page);
     const rows = shown(page, 'customer');
 
-    // The page's clock stands still, so a slow machine cannot stretch the gap.
-    async function doubleTap(place, hasChanged) {
-      await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 2000);
-      await page.touchscreen.tap(...place);
-      for (let passed = 0; passed < gapMs; passed += 10) {
-        await page.waitForTimeout((await hasChanged()) ? 0 : 300);
-        await page.clock.runFor(10);
-      }
-      expect(await hasChanged()).toBe(true);
-      await page.touchscreen.tap(...place);
-      await page.clock.runFor(500);
-      await page.clock.resume();
-    }
+    const doubleTap = (place, hasChanged) => tapTwice(page, place, gapMs, hasChanged);
     const isListed = async () => (await rows.count()) > 0;
 
     await capture(page);

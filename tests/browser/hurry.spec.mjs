@@ -3,7 +3,6 @@ import {
   addCustomer,
   button,
   dialog,
-  doubleTap,
   field,
   launch,
   openCustomer,
@@ -15,6 +14,7 @@ import {
 } from './support/app.mjs';
 import { installLibrary, openAlbumOf } from './support/library.mjs';
 import { expect, test } from './support/test.mjs';
+import { centreOf, tapTwice } from './support/touch.mjs';
 
 const LANDSCAPE = { width: 740, height: 360 };
 const PORTRAIT = { width: 360, height: 740 };
@@ -22,17 +22,24 @@ const heading = (page, name) => page.getByRole('heading', { name });
 
 for (const gapMs of [80, 250]) {
   test(`a double tap ${gapMs} ms apart is one action`, async ({ page }) => {
-    await openAlbumOf(page, { customers: 10, named: { Ann: 3 } });
-    await doubleTap(page, button(page, 'Select'), gapMs);
+    async function doubleTap(target, hasChanged) {
+      await target.click({ trial: true });
+      await tapTwice(page, await centreOf(target), gapMs, hasChanged);
+    }
+    const shows = (name) => () => heading(page, name).isVisible();
+    await installLibrary(page, { customers: 10, named: { Ann: 3 } });
+    await page.clock.install();
+    await launch(page);
+    await openTab(page, 'Album');
+    await doubleTap(button(page, 'Select'), shows('0 selected'));
     await expect(heading(page, '0 selected')).toBeVisible();
 
-    await doubleTap(page, photos(page).first(), gapMs);
+    await doubleTap(photos(page).first(), shows('1 selected'));
     let shares = 0;
     page.on('download', () => shares++);
-    await doubleTap(page, button(page, 'Share'), gapMs);
-    await expect.poll(() => shares).toBe(1);
+    await doubleTap(button(page, 'Share'), () => shares > 0);
 
-    await doubleTap(page, button(page, 'Move to customer'), gapMs);
+    await doubleTap(button(page, 'Move to customer'), shows('Move 1 photo to'));
     await expect(dialog(page)).toHaveCount(1);
     await expect(heading(page, 'Move 1 photo to')).toBeVisible();
     await button(dialog(page), 'Cancel').click();
@@ -40,9 +47,10 @@ for (const gapMs of [80, 250]) {
     await openTab(page, 'Customers');
     await button(page, 'Add customer').click();
     await field(page, 'Name').fill('Bea');
-    await doubleTap(page, button(page, 'Save'), gapMs);
+    await doubleTap(button(page, 'Save'), shows('Bea'));
     await expect(heading(page, 'Bea')).toBeVisible();
     await expect(button(page, 'Select')).toBeVisible();
+    expect(shares).toBe(1);
   });
 }
 

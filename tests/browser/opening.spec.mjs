@@ -81,6 +81,7 @@ test('damage that shows while the app is in use offers Rescue, and says what was
 test('a large 0.1.0 library shows progress, survives a kill in its migration, and opens whole', async ({
   page,
 }) => {
+  test.slow();
   await installLibrary(page, { customers: 3000, photos: 20_000, isFormat1: true });
   // Slow enough to be seen on any machine.
   const session = await page.context().newCDPSession(page);
@@ -93,7 +94,9 @@ test('a large 0.1.0 library shows progress, survives a kill in its migration, an
   await openTab(page, 'Album');
   await button(page, 'Select').click();
   await button(page, 'Select all').click();
-  await expect(page.getByRole('heading', { name: '20000 selected' })).toBeVisible();
+  await expect(page.getByRole('heading', { name: '20000 selected' })).toBeVisible({
+    timeout: 90_000,
+  });
 });
 
 test('a newer database gives a clear screen', async ({ page }) => {

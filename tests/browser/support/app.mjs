@@ -1,5 +1,4 @@
 // What a practitioner does, in the stand-in. The browser tests and the benchmark share it.
-import { setTimeout as sleep } from 'node:timers/promises';
 import { expect } from '@playwright/test';
 
 export const button = (scope, name) => scope.getByRole('button', { name, exact: true });
@@ -59,16 +58,6 @@ export async function capture(page, count = 1) {
     const last = await toastPicture();
     await button(page, 'Capture').click();
     await expect.poll(async () => ((await toastPicture()) || last) !== last).toBe(true);
-  }
-}
-
-/** Two real taps on one spot, as a hurried finger makes them. */
-export async function doubleTap(page, target, gapMs = 150) {
-  await target.click({ trial: true });
-  const { x, y, width, height } = await target.boundingBox();
-  for (const wait of [gapMs, 600]) {
-    // The wait runs beside the tap, so that a slow render does not stretch the gap.
-    await Promise.all([page.touchscreen.tap(x + width / 2, y + height / 2), sleep(wait)]);
   }
 }
 

@@ -1,3 +1,5 @@
+import { expect } from '@playwright/test';
+
 const STEPS = 12;
 
 /** Real touch events. Each finger goes from one [x, y] to another, measured from the target's centre. */
@@ -41,6 +43,28 @@ export const twist = (page, target, turn) =>
   );
 
 export const drag = (page, target, by) => touch(page, target, [[[0, 0], by]]);
+
+export async function centreOf(target) {
+  const { x, y, width, height } = await target.boundingBox();
+  return [x + width / 2, y + height / 2];
+}
+
+/**
+ * Two real taps on one spot. It needs `page.clock.install()`: the page's clock stands still, so that
+ * a slow machine cannot stretch the gap. The second tap waits for `hasChanged`.
+ */
+export async function tapTwice(page, place, gapMs, hasChanged) {
+  await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 2000);
+  await page.touchscreen.tap(...place);
+  for (let passed = 0; passed < gapMs; passed += 10) {
+    await page.waitForTimeout((await hasChanged()) ? 0 : 300);
+    await page.clock.runFor(10);
+  }
+  expect(await hasChanged()).toBe(true);
+  await page.touchscreen.tap(...place);
+  await page.clock.runFor(500);
+  await page.clock.resume();
+}
 
 /** Call before a reload. `window.commits` then counts React's renders. */
 export const countCommits = (page) =>
