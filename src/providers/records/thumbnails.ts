@@ -24,6 +24,7 @@ export function createThumbnails(
       (await files.size(file)) ?? 0,
       (await files.size(thumbnailFile)) ?? 0,
     ]);
+    await whenQuiet();
     await database.run(
       `UPDATE photos SET bytes = value ->> 1, thumbnailBytes = value ->> 2
        FROM json_each(?) WHERE photos.id = value ->> 0`,
