@@ -37,7 +37,7 @@ const where = (conditions: Condition[]) =>
 const paramsOf = (conditions: Condition[]) => conditions.flatMap(([, ...params]) => params);
 
 /** Reads a filter's photos by keyset. */
-export function createPhotoLists(database: Database) {
+export function createPhotoLists(database: Database, whenQuiet: () => Promise<void>) {
   function read<Row>(
     columns: string,
     filter: PhotoFilter,
@@ -86,6 +86,7 @@ export function createPhotoLists(database: Database) {
     async ids(filter: PhotoFilter): Promise<Set<string>> {
       const ids = new Set<string>();
       for (let from: Place | null = null; ;) {
+        await whenQuiet();
         const batch: Place[] = await read(
           'p.id, p.day, p.capturedAt',
           { ...filter, isHistory: undefined },

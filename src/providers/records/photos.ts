@@ -22,7 +22,10 @@ async function ownersOf(statements: Statements, ids: string[]): Promise<OwnedPho
   return rows.map((row) => ({ ...row, ids: JSON.parse(row.ids) as string[] }));
 }
 
-export function createPhotos({ database, removals, now, changed }: RecordNeeds) {
+export function createPhotos(
+  { database, removals, now, changed }: RecordNeeds,
+  whenQuiet: () => Promise<void>,
+) {
   const report = (groups: OwnedPhotos[]) =>
     photoTopics(
       groups.flatMap(({ ids }) => ids),
@@ -80,7 +83,7 @@ export function createPhotos({ database, removals, now, changed }: RecordNeeds) 
   }
 
   return {
-    ...createPhotoLists(database),
+    ...createPhotoLists(database, whenQuiet),
     delete: remove,
     owners: (ids: string[]) => ownersOf(database, ids),
     move: (ids: string[], customerId: string | null) => refile([{ ids, customerId }]),

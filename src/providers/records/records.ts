@@ -37,8 +37,8 @@ export function createRecords({ database, files, settings, sharing, now, newId }
 
   const removals = createRemovals(database, files, sharing);
   const needs = { database, files, removals, now, newId, changed };
-  const photos = createPhotos(needs);
   const intake = createIntake(needs);
+  const photos = createPhotos(needs, intake.whenQuiet);
 
   return {
     needs,
