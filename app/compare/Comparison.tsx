@@ -2,6 +2,7 @@ import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Toggle } from '../components/Buttons';
 import { NoticeBar } from '../components/NoticeBar';
+import { dismissNotice } from '../components/notices';
 import { useIsLow } from '../components/Screen';
 import { TopBar } from '../components/TopBar';
 import { useSize } from '../components/useSize';
@@ -28,6 +29,12 @@ export function Comparison({ title, heading, ...options }: Props) {
   const { pair, lineUp, isLinked, isWiping } = comparing;
   const Panes = isWiping ? Wipe : Split;
 
+  function startLiningUp() {
+    // An earlier notice would hide the editor's only instruction.
+    dismissNotice();
+    setIsLiningUp(true);
+  }
+
   if (isLiningUp && pair) {
     return (
       <LineUpEditor
@@ -52,7 +59,7 @@ export function Comparison({ title, heading, ...options }: Props) {
         )}
       </TopBar>
       {!isLow && heading}
-      <ComparisonActions comparing={comparing} onLineUp={() => setIsLiningUp(true)}>
+      <ComparisonActions comparing={comparing} onLineUp={startLiningUp}>
         <View style={styles.panes} {...measured}>
           <Panes comparing={comparing} options={options} />
         </View>

@@ -70,6 +70,16 @@ test('without a site seen twice, Progress says how to get one', async ({ page })
   await expect(text(page, 'Choose a site on Scope')).toBeVisible();
 });
 
+test('an earlier notice does not hide what Line up asks for', async ({ page }) => {
+  await openRecord(page, 'Ann');
+  await button(page, 'Progress').click();
+  await button(page, 'Save composite').click();
+  await expect(shown(page, 'notice')).toBeVisible();
+  await button(page, 'Line up').click();
+  await expect(text(page, 'Tap the same two spots')).toBeVisible();
+  expect(await shown(page, 'notice').count()).toBe(0);
+});
+
 test('Line up refuses points that coincide, is remembered, and holds in Wipe and on a turned device', async ({
   page,
 }) => {
