@@ -3,8 +3,12 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import type { Readable } from 'node:stream';
 import { NoSuchKey, S3 } from '@aws-sdk/client-s3';
+import retry from 'p-retry';
 import type { S3Config } from '../../config.ts';
 import type { PhotoStore } from './photoStore.ts';
+
+// Stores fail a request now and then. The SDK repeats its other requests, but cannot rewind a body.
+const RETRIES = { retries: 3, minTimeout: 200, randomize: true };
 
 export function openS3Store(config: S3Config): PhotoStore {
   const Bucket = config.S3_BUCKET;
@@ -30,13 +34,10 @@ export function openS3Store(config: S3Config): PhotoStore {
       await using spool = await open(path, 'wx+');
       await unlink(path);
       await writeFile(spool, content);
-      await s3.putObject({
-        Bucket,
-        Key,
-        ContentType: 'image/jpeg',
-        ContentLength: (await spool.stat()).size,
-        Body: spool.createReadStream({ start: 0 }),
-      });
+      const object = { Bucket, Key, ContentType: 'image/jpeg' };
+      const { size: ContentLength } = await spool.stat();
+      const newBody = () => spool.createReadStream({ start: 0, autoClose: false });
+      await retry(() => s3.putObject({ ...object, ContentLength, Body: newBody() }), RETRIES);
     },
 
     read: (Key) =>

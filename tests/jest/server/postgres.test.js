@@ -1,6 +1,8 @@
 import { randomUUID as newId } from 'node:crypto';
+import { once } from 'node:events';
+import { createServer, request } from 'node:http';
 import { startServer } from '../../support/server.cjs';
-import { eventually, newJpeg } from './client';
+import { eventually, newJpeg, sha256 } from './client';
 import { sharedStores } from './stores';
 import { testServerOn } from './suite';
 
@@ -31,4 +33,29 @@ test('a bucket that refuses a photo is never a success', async () => {
   await copy.stop();
   expect(replies.map(({ status }) => status)).toEqual([503, 503]);
   expect(await given.app.summary()).toMatchObject({ photoCount: 0 });
+});
+
+test('a photo gets through a bucket that fails once and then hangs up once', async () => {
+  const mishaps = [
+    (asked, reply) => asked.resume().on('end', () => reply.writeHead(500).end()),
+    (asked) => asked.once('data', () => asked.socket.destroy()),
+  ];
+  const relay = createServer((asked, reply) => {
+    const { method, headers, url } = asked;
+    if (method === 'PUT' && mishaps.length > 0) return mishaps.shift()(asked, reply);
+    asked.pipe(
+      request(given.stores.env.S3_ENDPOINT + url, { method, headers }, (answer) =>
+        answer.pipe(reply.writeHead(answer.statusCode, answer.headers)),
+      ),
+    );
+  }).listen(0, '127.0.0.1');
+  await once(relay, 'listening');
+  const S3_ENDPOINT = `http://127.0.0.1:${relay.address().port}`;
+  const copy = await startServer({ ...given.stores.env, S3_ENDPOINT });
+  const [id, jpeg] = [newId(), newJpeg(3_000_000)];
+  const { status } = await given.app.through(copy.url).putPhoto(id, jpeg);
+  await copy.stop();
+  relay.close();
+  expect([status, mishaps]).toEqual([200, []]);
+  expect(sha256((await given.app.getPhoto(id)).body)).toBe(sha256(jpeg));
 });
