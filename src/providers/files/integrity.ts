@@ -6,3 +6,9 @@ export async function isWholeJpeg(files: Files, path: string): Promise<boolean> 
   const ends = await files.readEnds(path, MARKER_LENGTH);
   return ends !== null && hasJpegEnds(ends);
 }
+
+/** The ids of those whose file is missing or cut short. */
+export async function damagedAmong(files: Files, photos: { id: string; file: string }[]) {
+  const areWhole = await Promise.all(photos.map(({ file }) => isWholeJpeg(files, file)));
+  return photos.flatMap(({ id }, index) => (areWhole[index] ? [] : id));
+}

@@ -5,7 +5,7 @@ import { fitsInMemory, photosIn } from '../../helpers/scenes';
 import type { OnProgress } from '../../types/records';
 import type { PhotoShape, Scene, Typeset } from '../../types/scene';
 import type { Files } from '../../types/storage';
-import { isWholeJpeg } from '../files/integrity';
+import { damagedAmong } from '../files/integrity';
 import { type Kit, loadKit } from './kit';
 import { createPainter } from './painter';
 import { typesetWith } from './paragraphs';
@@ -68,9 +68,11 @@ export function createImaging(files: Files) {
     if (!fitsInMemory(scene)) throw new Failure('tooLargeToDraw');
     const photos = photosIn(scene.shapes);
     // Skia would draw what there is of a cut file, and say nothing.
-    const areWhole = await Promise.all(photos.map(({ photo }) => isWholeJpeg(files, photo.file)));
-    const damaged = photos[areWhole.indexOf(false)];
-    if (damaged) throw new DamagedPhoto(damaged.photo.id);
+    const [damagedId] = await damagedAmong(
+      files,
+      photos.map(({ photo }) => photo),
+    );
+    if (damagedId) throw new DamagedPhoto(damagedId);
     let done = 0;
     const report = () => onProgress?.({ done: done++, total: photos.length + 1 });
 

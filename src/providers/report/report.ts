@@ -4,9 +4,9 @@ import { INCOMING } from '../../helpers/fileNames';
 import { PAGE } from '../../helpers/pageFlow';
 import { photosOf } from '../../helpers/reportChoices';
 import { REPORT_TITLE, reportPages } from '../../helpers/reportPages';
-import type { OnProgress, Photo } from '../../types/records';
+import type { OnProgress } from '../../types/records';
 import type { ReportContent, ReportHead, ReportPage, VisitPhoto } from '../../types/report';
-import { isWholeJpeg } from '../files/integrity';
+import { damagedAmong } from '../files/integrity';
 import { DamagedPhoto, type Imaging } from '../imaging/imaging';
 import type { Store } from '../store';
 import { pdfOf } from './pdf';
@@ -36,11 +36,6 @@ export function createReport({ records, files, sharing, newId }: Needs, imaging:
   const written: string[] = [];
   const discard = () => Promise.allSettled(written.splice(0).map((path) => files.remove(path)));
 
-  async function damagedAmong(photos: Photo[]) {
-    const areWhole = await Promise.all(photos.map(({ file }) => isWholeJpeg(files, file)));
-    return photos.flatMap(({ id }, index) => (areWhole[index] ? [] : id));
-  }
-
   async function contentOf({ customerId, entries, withMarks, ...head }: Order) {
     const content: ReportContent = { ...head, entries: [], marks: {} };
     for (const entry of entries) {
@@ -59,7 +54,7 @@ export function createReport({ records, files, sharing, newId }: Needs, imaging:
   async function draw(order: Order, onProgress: OnProgress, signal: { aborted: boolean }) {
     await discard();
     const [damagedIds, content, typeset] = await Promise.all([
-      damagedAmong(photosOf(order.entries)),
+      damagedAmong(files, photosOf(order.entries)),
       contentOf(order),
       imaging.typesetter(),
     ]);
