@@ -12,6 +12,8 @@ const SETUP = `
 
 /** Holds the indexes that a search and the text filter scan, in a large library. */
 const CACHE_KB = 12_000;
+/** Rewriting a table changes each page twice. This much can wait, and be written once. */
+const UNWRITTEN_KB = 64_000;
 
 export async function readFormat(sql: Sql): Promise<number> {
   // With one connection, WAL needs no shared memory, which the browser's SQLite lacks.
@@ -27,5 +29,5 @@ export async function prepare(sql: Sql, format: number, onProgress: OnProgress):
   await migrate(sql, format, onProgress).catch((error: unknown) => {
     throw databaseFailure('migrate', error);
   });
-  await sql.exec(`PRAGMA cache_size = -${CACHE_KB}`);
+  await sql.exec(`PRAGMA cache_size = -${CACHE_KB}; PRAGMA cache_spill = -${UNWRITTEN_KB}`);
 }

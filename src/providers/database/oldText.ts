@@ -10,8 +10,10 @@ async function rewrite(sql: Sql, table: string) {
     "SELECT sql FROM sqlite_schema WHERE tbl_name = ? AND sql NOT NULL ORDER BY type <> 'table'",
     [table],
   );
+  // Between tables of one definition SQLite copies rows and keys in order, and sorts nothing.
   await sql.exec(`
-    CREATE TEMP TABLE kept AS SELECT * FROM ${table} ORDER BY 1;
+    ${definition?.sql.replace(`TABLE ${table}`, 'TEMP TABLE kept')};
+    INSERT INTO kept SELECT * FROM ${table};
     DROP TABLE ${table};
     ${definition?.sql};
     INSERT INTO ${table} SELECT * FROM kept;
