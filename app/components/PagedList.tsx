@@ -1,12 +1,21 @@
 import { FlashList, type FlashListProps, type FlashListRef } from '@shopify/flash-list';
 import type { UseInfiniteQueryResult } from '@tanstack/react-query';
-import { type ReactElement, type RefObject, useLayoutEffect, useMemo, useRef } from 'react';
+import {
+  type ReactElement,
+  type RefObject,
+  useCallback,
+  useLayoutEffect,
+  useMemo,
+  useRef,
+} from 'react';
 import { type NativeScrollEvent, StyleSheet, View } from 'react-native';
 import { LoadError } from './Message';
 import { useSize } from './useSize';
 
 // The list would otherwise hold its place when a new first row arrives, and hide that row.
 const FOLLOW_TOP = { disabled: true };
+// Android's default. The browser's is twice as far, so the stand-in would draw rows that no phone does.
+const DRAW_DISTANCE = 250;
 
 interface Props<Row> extends Omit<FlashListProps<Row>, 'data' | 'renderItem'> {
   query: UseInfiniteQueryResult;
@@ -14,6 +23,7 @@ interface Props<Row> extends Omit<FlashListProps<Row>, 'data' | 'renderItem'> {
   topFor?: string;
   /** Keep its identity while the rows are the same. */
   rowsAt: (width: number) => Row[];
+  /** Every row is drawn again when its identity changes. */
   renderRow: (row: Row, width: number) => ReactElement;
   /** What a row holds, by which its place is found again among the rows of another width. */
   idsIn: (row: Row) => string[];
@@ -38,6 +48,10 @@ function AtWidth<Row>(props: AtWidthProps<Row>) {
   } = props;
   const list = useRef<FlashListRef<Row>>(null);
   const rows = useMemo(() => rowsAt(width), [rowsAt, width]);
+  const renderItem = useCallback(
+    ({ item }: { item: Row }) => renderRow(item, width),
+    [renderRow, width],
+  );
   const holdsTop = (row: Row) => idsIn(row).includes(topIdRef.current ?? '');
   const isInPlace = useRef(false);
 
@@ -70,8 +84,9 @@ function AtWidth<Row>(props: AtWidthProps<Row>) {
     <FlashList
       ref={list}
       data={rows}
-      renderItem={({ item }) => renderRow(item, width)}
+      renderItem={renderItem}
       maintainVisibleContentPosition={FOLLOW_TOP}
+      drawDistance={DRAW_DISTANCE}
       keyboardShouldPersistTaps="handled"
       onLoad={() => void findPlace()}
       onScroll={({ nativeEvent }) => notePlace(nativeEvent)}

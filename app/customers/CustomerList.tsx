@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useCallback, useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { FAB } from 'react-native-paper';
 import { useOnChange } from '../../src/providers/records/queries';
@@ -21,6 +21,7 @@ export function CustomerList({ isShown, openId, onOpen }: Props) {
   const [text, setText] = useState('');
   // An old search would hide the customer who was just saved.
   useOnChange('customers', () => setText(''));
+  const open = useCallback((id: string) => (Keyboard.dismiss(), onOpen(id)), [onOpen]);
 
   return (
     <>
@@ -30,10 +31,7 @@ export function CustomerList({ isShown, openId, onOpen }: Props) {
           text={text}
           onText={setText}
           chosenId={openId}
-          onPick={({ id }) => {
-            Keyboard.dismiss();
-            onOpen(id);
-          }}
+          onPick={open}
           empty={
             <Message
               icon="account-multiple-outline"

@@ -28,7 +28,7 @@ export function CustomerPicker({ title, nobodyLabel, isBusy, onPick, onDismiss }
         startsWithRecent
         text={text}
         onText={setText}
-        onPick={({ id }) => onPick(id)}
+        onPick={onPick}
         header={
           text.trim() === '' ? <Row title={nobodyLabel} onPress={() => onPick(null)} /> : undefined
         }

@@ -15,7 +15,8 @@ interface Props {
   /** Until something is typed, the most recent come first. */
   startsWithRecent?: boolean;
   chosenId?: string;
-  onPick: (customer: Customer) => void;
+  /** Keep its identity, so that a key starts its search without first redrawing the old rows. */
+  onPick: (customerId: string) => void;
   header?: ReactElement;
   empty?: ReactElement;
 }
@@ -28,14 +29,17 @@ export function CustomerSearch(props: Props) {
   const customers = useCustomers(startsWithRecent && !isSearching ? null : text, isShown);
 
   const rowsAt = useCallback(() => customers.data ?? [], [customers.data]);
-  const renderRow = (item: Customer) => (
-    <Row
-      testID="customer"
-      title={customerLabel(item)}
-      detail={`${visitsLabel(item)}${item.isFoundInNotes ? ' · Found in notes' : ''}`}
-      isChosen={item.id === chosenId}
-      onPress={() => onPick(item)}
-    />
+  const renderRow = useCallback(
+    (item: Customer) => (
+      <Row
+        testID="customer"
+        title={customerLabel(item)}
+        detail={`${visitsLabel(item)}${item.isFoundInNotes ? ' · Found in notes' : ''}`}
+        isChosen={item.id === chosenId}
+        onPress={() => onPick(item.id)}
+      />
+    ),
+    [chosenId, onPick],
   );
 
   return (
