@@ -24,6 +24,12 @@ export interface Download {
   signal: AbortSignal;
 }
 
+export interface OutgoingJpeg {
+  sha256: string;
+  /** A file that has gone since then fails its request, just as a lost connection does. */
+  appendTo(form: FormData, name: string): void;
+}
+
 /** Moves and hashes private files without passing their bytes through JavaScript. */
 export interface Transfers {
   /**
@@ -31,7 +37,8 @@ export interface Transfers {
    * backup, least of all on a server that checks nothing.
    */
   jpegChecksum(path: string): Promise<string | null>;
-  appendJpeg(form: FormData, name: string, path: string): Promise<void>;
+  /** null as for `jpegChecksum`. */
+  outgoingJpeg(path: string): Promise<OutgoingJpeg | null>;
   /** Resolves to the HTTP status. Only a 200 writes the file. */
   download(request: Download, path: string): Promise<number>;
 }

@@ -36,7 +36,7 @@ export const useTaskName = () => useActivity(({ task }) => task?.name ?? null);
 export const useOutcome = () => useActivity(({ outcome }) => outcome);
 
 export const useCloudStatus = () =>
-  useBackupQuery(['status'], ['photos'], (backup) => backup.status(), { followsRun: true });
+  useBackupQuery(['status'], ['photos'], (backup) => backup.status());
 
 export const useFolderStatus = () =>
   useBackupQuery(['folder'], [], (backup) => backup.folderStatus());

@@ -213,6 +213,19 @@ test('a photo that is deleted in mid-upload leaves at the next run', async () =>
   expect(server.photos.size).toBe(0);
 });
 
+test('photos that are deleted while they wait their turn do not stop the others', async () => {
+  const photos = await takePhotos(app, 20);
+  const kept = photos.pop();
+  let deleting;
+  server.answer = async (request) => {
+    if (isUpload(request))
+      await (deleting ??= app.records.photos.delete(photos.map(({ id }) => id)));
+  };
+  await app.backup.run();
+  expect(await statesOf(app, [kept])).toEqual(['uploaded']);
+  expect((await app.backup.status()).problem).toBeNull();
+});
+
 test.each(['metered', 'offline'])(
   'nothing is sent while %s, and all is when Wi-Fi returns',
   async (kind) => {

@@ -1,4 +1,4 @@
-import { mkdtempSync, readFileSync, rmSync } from 'node:fs';
+import { existsSync, mkdtempSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { picker } from '../../../fakes/documents';
@@ -8,11 +8,18 @@ import { sha256 } from '../server/client';
 import { addCustomer, captureFor, clock, goLive, launch, quit } from '../support/app';
 import { NOON, rows, stored } from '../support/store';
 
-/** React Native's form takes a file by its URI. */
+/** React Native's form takes a file by its URI. One that is missing fails the request, as the network might. */
 global.FormData = class extends FormData {
   append(name, value) {
     if (!value.uri) return super.append(name, value);
+    this.lacksFile = !existsSync(onDisk(value.uri));
+    if (this.lacksFile) return;
     super.append(name, new Blob([readFileSync(onDisk(value.uri))], value), value.name);
+  }
+
+  entries() {
+    if (this.lacksFile) throw new Error('Network Error');
+    return super.entries();
   }
 };
 

@@ -59,9 +59,9 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
     onProgress(done.length);
   }
 
-  async function checksumOf(file: string) {
+  async function hash(file: string) {
     await store.records.intake.whenQuiet();
-    return transfers.jpegChecksum(file).catch(() => null);
+    return transfers.outgoingJpeg(file).catch(() => null);
   }
 
   /** Checksums run ahead, so that the network never waits for one. */
@@ -71,23 +71,22 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
     const recordOf = new Map(records.map((record) => [record.id, record]));
     return uploading.flatMap(({ file, ...upload }) => {
       const record = recordOf.get(upload.photoId);
-      return file && record ? { ...upload, file, record, checksum: hashing(checksumOf, file) } : [];
+      return file && record ? { ...upload, record, hashed: hashing(hash, file) } : [];
     });
   }
 
   async function send({
     photoId,
-    file,
     record,
-    checksum,
+    hashed,
     ...upload
   }: Awaited<ReturnType<typeof prepare>>[number]) {
     try {
-      const sha256 = await checksum;
+      const jpeg = await hashed;
       await store.records.intake.whenQuiet();
-      if (!sha256) throw new Problem('unreadablePhoto');
-      const metadata = { ...record, format: BACKUP_FORMAT, sequence, sha256 };
-      const remoteId = await server.putPhoto(photoId, metadata, file);
+      if (!jpeg) throw new Problem('unreadablePhoto');
+      const metadata = { ...record, format: BACKUP_FORMAT, sequence };
+      const remoteId = await server.putPhoto(photoId, metadata, jpeg);
       outcomes.push({
         photoId,
         remoteId,
@@ -98,6 +97,8 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
       });
       tally.succeeded();
     } catch (error) {
+      // Deleted while it waited its turn, which says nothing of the server.
+      if (!(await store.records.photos.get(photoId))) return;
       const problem = tally.blame(error);
       const failures = upload.failures + 1;
       const wait = retryWait(problem, failures);

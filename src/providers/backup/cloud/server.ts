@@ -5,6 +5,7 @@ import { INSTALL_HEADER, SEQUENCE_HEADER } from '../../../helpers/backupProtocol
 import { batchReply, isAcknowledgement, uploadReply } from '../../../helpers/backupReplies';
 import { asFailure } from '../../../helpers/failures';
 import type { ServerAccess } from '../../../types/backup';
+import type { OutgoingJpeg } from '../../../types/backupPlatform';
 import { connection } from '../platform/connection';
 import { transfers } from '../platform/transfers';
 import { stopIfCancelled } from '../task';
@@ -68,12 +69,10 @@ export function connectTo({ address, key, installId, signal, mayUseMetered }: Op
     putRecords: async (batch: object) => batchReply.parse(await send('PUT', '/records', batch)),
 
     /** Resolves to the remote id. */
-    async putPhoto(id: string, metadata: object, path: string): Promise<string> {
+    async putPhoto(id: string, metadata: object, jpeg: OutgoingJpeg): Promise<string> {
       const form = new FormData();
-      form.append('metadata', JSON.stringify(metadata));
-      await transfers.appendJpeg(form, 'photo', path).catch(() => {
-        throw new Problem('unreadablePhoto');
-      });
+      form.append('metadata', JSON.stringify({ ...metadata, sha256: jpeg.sha256 }));
+      jpeg.appendTo(form, 'photo');
       const { data } = uploadReply.safeParse(await send('PUT', `/photos/${id}`, form));
       if (!data) throw new Problem('notABackup');
       return data.remoteId;

@@ -4,15 +4,18 @@ import { files } from '../../files/files';
 import { isWholeJpeg } from '../../files/integrity';
 import { fileUri } from '../../files/paths';
 
-export const transfers: Transfers = {
-  jpegChecksum: async (path) =>
-    (await isWholeJpeg(files, path)) ? new File(fileUri(path)).digest('SHA-256') : null,
+const jpegChecksum = async (path: string) =>
+  (await isWholeJpeg(files, path)) ? new File(fileUri(path)).digest('SHA-256') : null;
 
-  // React Native's networking streams a part that names a file.
-  appendJpeg(form, name, path) {
+export const transfers: Transfers = {
+  jpegChecksum,
+
+  async outgoingJpeg(path) {
+    const sha256 = await jpegChecksum(path);
+    // React Native's networking streams a part that names a file.
     const part: object = { uri: fileUri(path), name: 'photo.jpg', type: 'image/jpeg' };
     // eslint-disable-next-line @typescript-eslint/no-unnecessary-type-assertion -- The browser build checks it against the DOM.
-    return Promise.resolve(form.append(name, part as Blob));
+    return sha256 ? { sha256, appendTo: (form, name) => form.append(name, part as Blob) } : null;
   },
 
   // axios would bring the whole file through JavaScript as base64.

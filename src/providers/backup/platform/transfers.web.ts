@@ -9,14 +9,22 @@ export async function checksumOf(bytes: BufferSource): Promise<string> {
   return Array.from(new Uint8Array(digest), (byte) => byte.toString(16).padStart(2, '0')).join('');
 }
 
-export const transfers: Transfers = {
-  async jpegChecksum(path) {
-    const bytes = await (await readFile(path)).bytes();
-    const ends = { head: bytes, tail: bytes.subarray(-MARKER_LENGTH) };
-    return hasJpegEnds(ends) ? checksumOf(bytes) : null;
-  },
+async function checksumIfWhole(file: File) {
+  const bytes = await file.bytes();
+  const ends = { head: bytes, tail: bytes.subarray(-MARKER_LENGTH) };
+  return hasJpegEnds(ends) ? checksumOf(bytes) : null;
+}
 
-  appendJpeg: async (form, name, path) => form.append(name, await readFile(path), 'photo.jpg'),
+export const transfers: Transfers = {
+  jpegChecksum: (path) => readFile(path).then(checksumIfWhole),
+
+  async outgoingJpeg(path) {
+    const file = await readFile(path);
+    const sha256 = await checksumIfWhole(file);
+    return sha256
+      ? { sha256, appendTo: (form, name) => form.append(name, file, 'photo.jpg') }
+      : null;
+  },
 
   async download({ url, headers, signal }, path) {
     const response = await fetch(url, {
