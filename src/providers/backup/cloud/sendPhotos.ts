@@ -64,7 +64,7 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
     return transfers.outgoingJpeg(file).catch(() => null);
   }
 
-  /** Checksums run ahead, so that the network never waits for one. */
+  /** Checksums run a page ahead, so that the network never waits for one. */
   async function prepare(uploading: Upload[]) {
     const ids = uploading.map(({ photoId }) => photoId);
     const records = await exportRecords(store.database, 'photos', ids);
@@ -111,8 +111,12 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
   }
 
   try {
-    for (; page.length > 0; page = await uploads.due('queued', page.at(-1))) {
-      await inParallel(await prepare(page), REQUESTS_AT_ONCE, send);
+    let prepared = await prepare(page);
+    while (page.length > 0) {
+      const sending = prepared;
+      page = await uploads.due('queued', page.at(-1));
+      prepared = await prepare(page);
+      await inParallel(sending, REQUESTS_AT_ONCE, send);
     }
   } finally {
     hashing.clearQueue();
