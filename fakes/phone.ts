@@ -21,6 +21,9 @@ const newPhone = (root: string) => ({
 /** The state that the fakes share. Its storage is a real folder. */
 export const phone = newPhone('');
 
+// React Native has it, and Node does not.
+Object.assign(globalThis, { requestIdleCallback: (work: () => void) => process.nextTick(work) });
+
 const resets: (() => void)[] = [];
 
 /** For a fake with state of its own. */

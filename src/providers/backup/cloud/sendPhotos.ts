@@ -3,13 +3,14 @@ import { BACKUP_FORMAT } from '../../../helpers/backupFormat';
 import { Problem } from '../../../helpers/backupProblems';
 import { retryWait } from '../../../helpers/backupRetries';
 import type { ProblemCode } from '../../../types/backup';
-import { exportRecords } from '../exporting';
+import { exportRecords, givingWay } from '../exporting';
 import { inParallel } from '../inParallel';
 import { transfers } from '../platform/transfers';
 import type { RunNeeds } from './needs';
 import type { Upload, UploadOutcome } from './uploads';
 
 const REQUESTS_AT_ONCE = 4;
+const HASHES_AT_ONCE = 2;
 /** A kill costs at most this many uploads again, and the database is spared a commit for each. */
 const OUTCOMES_PER_COMMIT = 20;
 
@@ -49,7 +50,7 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
   if (page.length === 0) return;
   const sequence = await ledger.nextSequence();
   const outcomes: UploadOutcome[] = [];
-  const hashing = pLimit(2);
+  const hashing = pLimit(HASHES_AT_ONCE);
 
   async function commit() {
     const done = outcomes.splice(0);
@@ -61,13 +62,15 @@ export async function sendPhotos(needs: RunNeeds, tally: Tally) {
 
   async function hash(file: string) {
     await store.records.intake.whenQuiet();
+    // What is under way at a press cannot give way to it, so during a visit there is less of it.
+    hashing.concurrency = store.records.intake.isInUse() ? 1 : HASHES_AT_ONCE;
     return transfers.outgoingJpeg(file).catch(() => null);
   }
 
   /** Checksums run a page ahead, so that the network never waits for one. */
   async function prepare(uploading: Upload[]) {
     const ids = uploading.map(({ photoId }) => photoId);
-    const records = await exportRecords(store.database, 'photos', ids);
+    const records = await exportRecords(givingWay(store), 'photos', ids);
     const recordOf = new Map(records.map((record) => [record.id, record]));
     return uploading.flatMap(({ file, ...upload }) => {
       const record = recordOf.get(upload.photoId);

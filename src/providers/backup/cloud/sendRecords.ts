@@ -1,8 +1,7 @@
 import { BACKUP_FORMAT, TABLE_KINDS } from '../../../helpers/backupFormat';
 import { MAX_BATCH_BYTES, MAX_BATCH_RECORDS } from '../../../helpers/backupProtocol';
 import type { BackupRecord } from '../../../types/backupFormat';
-import type { Statements } from '../../../types/storage';
-import { type Change, exportRecords, exportSettings, livingIds } from '../exporting';
+import { type Change, exportRecords, exportSettings, givingWay, livingIds } from '../exporting';
 import type { RunNeeds } from './needs';
 
 /** Leaves room for the settings, and for the customer of each session. */
@@ -14,10 +13,7 @@ const MAX_BATCH_LENGTH = MAX_BATCH_BYTES / 3;
 export async function sendRecords({ store, ledger, uploads, server, onProgress }: RunNeeds) {
   const { settings } = store;
   const { whenQuiet } = store.records.intake;
-  const database: Statements = {
-    run: store.database.run,
-    all: (source, params) => whenQuiet().then(() => store.database.all(source, params)),
-  };
+  const database = givingWay(store);
 
   async function batchOf(changes: Change[]) {
     const records: Record<string, BackupRecord[]> = {};
